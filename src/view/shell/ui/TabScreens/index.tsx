@@ -1,6 +1,7 @@
 import { Navigator, TabRouter } from 'expo-router';
 import { memo, useState, type ReactElement } from 'react';
 
+import { useShownTab, type Tabs } from '../../model/useShownTab';
 import { ScreenSlot } from '../ScreenSlot';
 import { TabBar } from '../TabBar';
 import { TabPage, TabPages } from './TabPages';
@@ -23,16 +24,15 @@ const Tab = memo(
 );
 
 /** A tab is drawn when it is first opened, and then stays. */
-function OpenedTabs(): ReactElement {
-  const { state, descriptors, navigation, NavigationContent } = Navigator.useContext();
-  const active = state.routes[state.index]?.name ?? 'index';
+function OpenedTabs({ tabs }: { tabs: Tabs }): ReactElement {
+  const [active, show] = useShownTab(tabs);
   const [opened, setOpened] = useState([active]);
   if (!opened.includes(active)) setOpened([...opened, active]);
 
   return (
-    <NavigationContent>
+    <>
       <TabPages>
-        {Object.values(descriptors)
+        {Object.values(tabs.descriptors)
           .filter(({ route }) => opened.includes(route.name))
           .map((descriptor) => (
             <Tab
@@ -42,7 +42,17 @@ function OpenedTabs(): ReactElement {
             />
           ))}
       </TabPages>
-      <TabBar activeRoute={active} onPress={navigation.navigate} />
+      <TabBar activeRoute={active} onPress={show} />
+    </>
+  );
+}
+
+/** `NavigationContent` must be drawn whenever the navigator is, and at no other time. */
+function RoutedTabs(): ReactElement {
+  const { NavigationContent, ...tabs } = Navigator.useContext();
+  return (
+    <NavigationContent>
+      <OpenedTabs tabs={tabs} />
     </NavigationContent>
   );
 }
@@ -51,7 +61,7 @@ function OpenedTabs(): ReactElement {
 export function TabScreens(): ReactElement {
   return (
     <Navigator router={TabRouter}>
-      <OpenedTabs />
+      <RoutedTabs />
     </Navigator>
   );
 }

@@ -17,6 +17,7 @@ export {
   HOLDING_KINDS,
   pricedAssetKey,
   type Asset,
+  type Coin,
   type HoldingKind,
   type PricedAsset,
 } from './model/asset';

@@ -11,6 +11,8 @@ export type Asset =
   | { kind: 'currency'; currencyCode: Currency }
   | { kind: 'crypto'; coinId: string; coinSymbol: string };
 
+export type Coin = Extract<Asset, { kind: 'crypto' }>;
+
 export type PricedAsset = Asset & { ownRate: string | null; ownRateCurrency: Currency | null };
 
 export const goldAsset = ({ goldType, karat }: GoldItem): Extract<Asset, { kind: 'gold' }> => ({

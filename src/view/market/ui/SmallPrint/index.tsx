@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { View } from 'react-native';
 
 import { useSnapshot } from '~/entity/price';
 import { useFormat } from '~/shared/format';
@@ -10,7 +11,7 @@ export function SmallPrint(): ReactElement {
   const format = useFormat();
   const snapshot = useSnapshot();
   return (
-    <>
+    <View className="gap-4 px-6 pb-2 pt-4">
       {snapshot && !snapshot.typed && (
         <Text testID="fetch-time" size="caption" tone="muted">
           {t('market.fetchedAt', { time: format.moment(new Date(snapshot.fetchedAt)) })}
@@ -19,6 +20,6 @@ export function SmallPrint(): ReactElement {
       <Text size="caption" tone="muted">
         {t('notice.notAdvice.text')}
       </Text>
-    </>
+    </View>
   );
 }

@@ -1,16 +1,17 @@
-import { useState, type ReactElement } from 'react';
+import { useDeferredValue, useState, type ReactElement } from 'react';
 
-import { appVersion } from '~/shared/config';
-import { useText } from '~/shared/i18n';
-import { Button, Field, Heading, LinkRow, Screen, ScreenBody, Text } from '~/shared/ui';
-import { Notices } from '~/widget/notices';
+import { InLanguage, useLanguage, useText } from '~/shared/i18n';
+import { Button, Field, LinkRow, Screen, ScreenBody } from '~/shared/ui';
 import { CurrencySwitcher, LanguageSwitcher, ThemeSwitcher } from '~/widget/setting-switchers';
 
+import { About } from '../About';
 import { DeleteAllSheet } from '../DeleteAllSheet';
 
 export function SettingsScreen(): ReactElement {
   const t = useText();
   const [isDeleting, setIsDeleting] = useState(false);
+  // Its long paragraphs take a new language just after the controls above them.
+  const aboutLanguage = useDeferredValue(useLanguage());
   return (
     <Screen title={t('tab.settings')}>
       <ScreenBody>
@@ -41,14 +42,9 @@ export function SettingsScreen(): ReactElement {
           label={t('deleteAll.button')}
           onPress={() => setIsDeleting(true)}
         />
-        <Heading className="mt-4">{t('settings.about')}</Heading>
-        <Notices />
-        <Text size="detail" tone="muted">
-          {t('settings.backupLimits')}
-        </Text>
-        <Text size="caption" tone="muted">
-          {t('settings.version', { name: t('app.name'), version: appVersion })}
-        </Text>
+        <InLanguage language={aboutLanguage}>
+          <About />
+        </InLanguage>
       </ScreenBody>
       {isDeleting && <DeleteAllSheet onClose={() => setIsDeleting(false)} />}
     </Screen>

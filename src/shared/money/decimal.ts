@@ -14,15 +14,42 @@ export const ONE: Amount = toAmount(1);
 export const sum = (values: readonly (Amount | string)[]): Amount =>
   values.reduce<Amount>((total, value) => total.plus(value), ZERO);
 
-/** The same as `sum` for stored amounts, and several times faster: it adds them as whole numbers. */
-export function sumStored(values: readonly string[]): Amount {
-  const unitsByPlaces: bigint[] = [];
-  for (const value of values) {
-    const mark = value.indexOf('.');
-    const places = mark < 0 ? 0 : value.length - mark - 1;
-    unitsByPlaces[places] = (unitsByPlaces[places] ?? 0n) + BigInt(value.replace('.', ''));
+/** A stored amount as a whole number of its last decimal place. Sums of these are exact and quick. */
+interface Scaled {
+  units: bigint;
+  places: number;
+}
+
+const NOTHING: Scaled = { units: 0n, places: 0 };
+
+function toScaled(value: string): Scaled {
+  const mark = value.indexOf('.');
+  return { units: BigInt(value.replace('.', '')), places: mark < 0 ? 0 : value.length - mark - 1 };
+}
+
+function sumScaled(terms: readonly Scaled[]): Amount {
+  const unitsByPlaces = [0n];
+  for (const { units, places } of terms) {
+    unitsByPlaces[places] = (unitsByPlaces[places] ?? 0n) + units;
   }
-  return sum(unitsByPlaces.flatMap((units, places) => `${units}e-${places}`));
+  let total = 0n;
+  for (const units of unitsByPlaces) total = total * 10n + (units ?? 0n);
+  return toAmount(`${total}e-${unitsByPlaces.length - 1}`);
+}
+
+/** The same as `sum` for stored amounts, and several times faster. */
+export const sumStored = (values: readonly string[]): Amount => sumScaled(values.map(toScaled));
+
+/** Values the same stored quantities at one list of stored prices after another. */
+export function sumAtPrices(quantities: readonly string[]): (prices: readonly string[]) => Amount {
+  const scaled = quantities.map(toScaled);
+  return (prices) =>
+    sumScaled(
+      prices.map((text, index) => {
+        const [price, quantity = NOTHING] = [toScaled(text), scaled[index]];
+        return { units: price.units * quantity.units, places: price.places + quantity.places };
+      })
+    );
 }
 
 /**

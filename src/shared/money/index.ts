@@ -4,6 +4,7 @@ export {
   percentOf,
   roundForDisplay,
   sum,
+  sumAtPrices,
   sumStored,
   toAmount,
   ZERO,

@@ -1,6 +1,6 @@
 import { weakMapMemoize } from 'reselect';
 
-import { useGoldTable } from '~/entity/gold';
+import type { GoldTable } from '~/entity/gold';
 import { deriveRates, priceDay, useEarlierDay, useSnapshot, type KeptDay } from '~/entity/price';
 import type { Currency } from '~/shared/money';
 
@@ -25,7 +25,8 @@ const daysUpTo = weakMapMemoize(
  */
 export const useValueHistory = (
   portfolio: Portfolio,
+  table: GoldTable,
   currency: Currency,
   kept?: readonly KeptDay[]
 ): ValueHistory =>
-  valueHistory(portfolio, useGoldTable(), daysUpTo(useSnapshot(), useEarlierDay(), kept), currency);
+  valueHistory(portfolio, table, daysUpTo(useSnapshot(), useEarlierDay(), kept), currency);

@@ -1,11 +1,11 @@
 import { weakMapMemoize } from 'reselect';
 
 import { buildGoldTable, goldRate, type GoldTable } from '~/entity/gold';
-import type { KeptDay, Rates } from '~/entity/price';
+import type { KeptDay } from '~/entity/price';
 import { groupBy, type CalendarDay } from '~/shared/lib';
-import { ONE, percentOf, sum, type Amount, type Currency } from '~/shared/money';
+import { ONE, percentOf, sum, sumAtPrices, type Amount, type Currency } from '~/shared/money';
 
-import { assetKey, goldAsset, type Asset } from './asset';
+import { assetKey, goldAsset, type Asset, type Coin } from './asset';
 import type { Portfolio } from './portfolio';
 import type { Position } from './positions';
 import { rateOf } from './pricing';
@@ -49,22 +49,35 @@ const basketOf = weakMapMemoize(({ groups }: Portfolio, table: GoldTable): Line[
   }));
 });
 
+/** Null unless the coin has a price on every day. */
+function pricesOn(days: readonly KeptDay[], { coinId }: Coin): string[] | null {
+  const prices = days.map(({ rates }) => rates.coinUsd(coinId));
+  return prices.every((price) => price !== null) ? prices : null;
+}
+
 /** Prices are quoted in dollars, so these sums serve every currency. */
 const sumsInDollars = weakMapMemoize((basket: Line[], days: readonly KeptDay[]) => {
-  const isPriced = ({ asset }: Line): boolean =>
-    asset.kind !== 'crypto' || days.every(({ rates }) => rates.coinUsd(asset.coinId) !== null);
-  const priced = basket.filter(isPriced);
-  function sumAt(rates: Rates): Amount {
+  const goldAndCash = basket.filter(({ asset }) => asset.kind !== 'crypto');
+  const coins = basket.flatMap(({ asset, quantity }) =>
+    asset.kind === 'crypto' ? { asset, quantity, prices: pricesOn(days, asset) } : []
+  );
+  const priced = coins.flatMap(({ quantity, prices }) => (prices ? { quantity, prices } : []));
+  // Ten years of fifty coins are forty thousand products, too many to work out as decimals.
+  const coinsAt = sumAtPrices(priced.map(({ quantity }) => quantity.toFixed()));
+
+  function sumOn({ rates }: KeptDay, index: number): Amount {
     const pricing = { rates, goldTable: UNEDITED_TABLE };
-    return sum(
-      priced.flatMap(
+    return sum([
+      coinsAt(priced.map(({ prices }) => prices[index] ?? '0')),
+      ...goldAndCash.flatMap(
         ({ asset, quantity }) => rateOf(asset, 'USD', pricing)?.amount.times(quantity) ?? []
-      )
-    );
+      ),
+    ]);
   }
+  const isEmpty = goldAndCash.length + priced.length === 0;
   return {
-    sums: priced.length > 0 ? days.map((kept) => ({ ...kept, usd: sumAt(kept.rates) })) : [],
-    coinsLeftOut: basket.flatMap((line) => (isPriced(line) ? [] : line.asset)),
+    sums: isEmpty ? [] : days.map((kept, index) => ({ ...kept, usd: sumOn(kept, index) })),
+    coinsLeftOut: coins.flatMap(({ asset, prices }) => (prices ? [] : asset)),
   };
 });
 

@@ -1,5 +1,6 @@
 import { useState, type ReactElement } from 'react';
 
+import { useGoldTable } from '~/entity/gold';
 import { PriceMarks, useKeptDays, type Period } from '~/entity/price';
 import { describeAsset, usePortfolio, useValueHistory } from '~/entity/savings';
 import { usePrivateFormat, useSetting } from '~/entity/settings';
@@ -22,7 +23,7 @@ export function HistoryScreen(): ReactElement {
   const [days, setDays] = useState(read);
   if (read && read !== days) setDays(read);
 
-  const { values, coinsLeftOut } = useValueHistory(usePortfolio(), currency, days);
+  const { values, coinsLeftOut } = useValueHistory(usePortfolio(), useGoldTable(), currency, days);
   const [first, ...later] = values;
   const coins = coinsLeftOut.map((coin) => describeAsset(coin, format, t).name).sort();
 

@@ -10,9 +10,9 @@ const SIZE = { width: 80, height: 40 };
 
 /** The last month. Its days are read after the launch, which therefore never waits for them. */
 export function Trend(): ReactElement {
-  const { portfolio, currency, format } = usePortfolioFigures();
+  const { portfolio, currency, pricing, format } = usePortfolioFigures();
   const days = useDeferredValue(useKeptDays('month'));
-  const { values } = useValueHistory(portfolio, currency, days);
+  const { values } = useValueHistory(portfolio, pricing.goldTable, currency, days);
   if (!days) return <View style={SIZE} />;
   const frame = { ...SIZE, isNeutral: format.isMasked };
   return <ValueLine points={plotValues(values, frame)} {...frame} />;

@@ -12,8 +12,8 @@ const openHistory = (): void => router.navigate('/history');
 
 /** How far prices have moved today's savings since the latest earlier day. */
 export function ChangeLine(): ReactElement | null {
-  const { portfolio, currency, format, t } = usePortfolioFigures();
-  const [before, now] = useValueHistory(portfolio, currency).values;
+  const { portfolio, currency, pricing, format, t } = usePortfolioFigures();
+  const [before, now] = useValueHistory(portfolio, pricing.goldTable, currency).values;
   if (!before || !now) return null;
 
   return (

@@ -91,6 +91,7 @@ export function defineTable<Row>({ name, key, schema }: TableShape<Row>): Table<
       write: (db) =>
         runForEach(db, `INSERT INTO ${name} (${columns}) VALUES (${slots})`, added.map(valuesOf)),
       show: show(added.length, ({ rows }) => ({ rows: [...rows, ...added] })),
+      statements: added.length,
     }),
     update: (edited) => ({
       write: (db) =>
@@ -104,6 +105,7 @@ export function defineTable<Row>({ name, key, schema }: TableShape<Row>): Table<
         return { rows: rows.map((row) => byKey.get(keyOf(row)) ?? row) };
       }),
       erases: edited.length > 0,
+      statements: edited.length,
     }),
     remove: (keys) => ({
       write: (db) =>
@@ -120,6 +122,7 @@ export function defineTable<Row>({ name, key, schema }: TableShape<Row>): Table<
         };
       }),
       erases: keys.length > 0,
+      statements: keys.length,
     }),
     clear: () => ({
       write: (db) => db.runAsync(`DELETE FROM ${name}`),

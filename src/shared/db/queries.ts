@@ -30,11 +30,15 @@ export function storedQuery<Data>(
   });
 }
 
-/** Writes changes in one transaction. The screens see them only once they are stored. */
-export function useCommit(): (...changes: Change[]) => Promise<void> {
+/**
+ * Writes changes in one transaction. The screens see them only once they are stored. A form that
+ * awaits this very promise closes in the same drawing, so operations return it as it is.
+ */
+export function useCommit(): (changes: Change[] | Promise<Change[]>) => Promise<void> {
   const client = useQueryClient();
   return useCallback(
-    async (...changes) => {
+    async (pending) => {
+      const changes = await pending;
       const store = await connect(client);
       await store.write(changes);
       changes.forEach((change) => change.show(client));

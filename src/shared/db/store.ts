@@ -14,6 +14,8 @@ export interface Change {
   show: (client: QueryClient) => void;
   /** It removes or overwrites something of the saver's, of which no trace may stay in the file. */
   erases?: boolean;
+  /** How many statements `write` runs, where that is known beforehand. */
+  statements?: number;
 }
 
 export interface Store {
@@ -37,10 +39,14 @@ export async function openStore(mayCreate: MayCreate = () => true): Promise<Stor
   }
 
   async function write(changes: readonly Change[]): Promise<void> {
-    await db.withTransactionAsync(async () => {
+    const erases = changes.some((change) => change.erases);
+    async function run(): Promise<void> {
       for (const change of changes) await change.write(db);
-      if (changes.some((change) => change.erases)) await markForScrub(db);
-    });
+      if (erases) await markForScrub(db);
+    }
+    // A lone statement is a transaction by itself, which spares a new record two trips to SQLite.
+    const count = changes.reduce((total, { statements = Infinity }) => total + statements, 0);
+    await (count === 1 && !erases ? run() : db.withTransactionAsync(run));
     scrubAfterPause();
   }
 

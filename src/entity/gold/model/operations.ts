@@ -6,10 +6,10 @@ import type { GoldEdit } from './goldTable';
 export function useSaveGoldEdit(): (edit: GoldEdit) => Promise<void> {
   const commit = useCommit();
   const stored = useGoldEdits();
-  return (edit) => commit(...storeGoldEdits(stored, [edit]));
+  return (edit) => commit(storeGoldEdits(stored, [edit]));
 }
 
 export function useResetGoldTable(): () => Promise<void> {
   const commit = useCommit();
-  return () => commit(goldEditTable.clear());
+  return () => commit([goldEditTable.clear()]);
 }

@@ -42,7 +42,7 @@ async function openPrices() {
   );
   await settle();
   async function commit(...changes) {
-    await act(() => result.current.commit(...changes));
+    await act(() => result.current.commit(changes));
     await settle();
     await settle();
   }

@@ -72,7 +72,7 @@ export function PriceFeed({ heldCoinIds, children }: Props): ReactElement {
           setRetryAt(null);
           return provider
             .fetchSnapshot(heldCoinIds(), signal)
-            .then((snapshot) => (signal.aborted ? undefined : commit(putSnapshot(snapshot))))
+            .then((snapshot) => (signal.aborted ? undefined : commit([putSnapshot(snapshot)])))
             .then(
               () => null,
               (error: unknown) => (error instanceof PriceError ? error.failure : 'notSaved')

@@ -52,8 +52,8 @@ export const unusualPrices = (typed: TypedPrices): TypedPriceName[] => pricesOut
 /** Makes them the current prices, unless the app holds fetched ones. */
 export function useSaveTypedPrices(): (typed: TypedPrices) => Promise<void> {
   const commit = useCommit();
-  return async (typed) => {
+  return (typed) => {
     const origin = { fetchedAt: new Date().toISOString(), asOf: null, sample: false, typed: true };
-    await commit(putSnapshot(snapshotSchema.parse({ ...toPrices(typed), ...origin })));
+    return commit([putSnapshot(snapshotSchema.parse({ ...toPrices(typed), ...origin }))]);
   };
 }

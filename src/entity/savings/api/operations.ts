@@ -10,9 +10,11 @@ import { loadSavings, type Savings } from './tables';
 /** One transaction. It rejects if nothing was stored. */
 type Operation<Args extends unknown[]> = (...args: Args) => Promise<void>;
 
-function useOperation<Args extends unknown[]>(build: (...args: Args) => Change[]): Operation<Args> {
+function useOperation<Args extends unknown[]>(
+  build: (...args: Args) => Change[] | Promise<Change[]>
+): Operation<Args> {
   const commit = useCommit();
-  return (...args) => commit(...build(...args));
+  return (...args) => commit(build(...args));
 }
 
 /** For an operation that also touches records which the screen does not name. */
@@ -20,8 +22,7 @@ function useOperationOnSavings<Args extends unknown[]>(
   build: (savings: Savings, ...args: Args) => Change[]
 ): Operation<Args> {
   const client = useQueryClient();
-  const commit = useCommit();
-  return async (...args) => commit(...build(await loadSavings(client), ...args));
+  return useOperation(async (...args) => build(await loadSavings(client), ...args));
 }
 
 export const useSaveHolding = (): Operation<Parameters<typeof changes.saveHolding>> =>
@@ -49,19 +50,16 @@ export const useClearOwnRates = (): Operation<[ids: readonly string[]]> =>
 /** Stores the premiums and, in the same transaction, clears the own rates of the records named. */
 export function useSaveJewellerPrices(): Operation<[edits: GoldEdit[], clearedIds: string[]]> {
   const client = useQueryClient();
-  const commit = useCommit();
-  return async (edits, clearedIds) =>
-    commit(
-      ...storeGoldEdits(await client.query(goldEditTable.query), edits),
-      ...changes.clearOwnRates(await loadSavings(client), clearedIds)
-    );
+  return useOperation(async (edits, clearedIds) => [
+    ...storeGoldEdits(await client.query(goldEditTable.query), edits),
+    ...changes.clearOwnRates(await loadSavings(client), clearedIds),
+  ]);
 }
 
 export function useDeleteAllData(): Operation<[]> {
-  const commit = useCommit();
   const { cancel } = usePriceFeed();
-  return async () => {
+  return useOperation(async () => {
     await cancel();
-    await commit(...changes.deleteRecords(), clearSnapshot());
-  };
+    return [...changes.deleteRecords(), clearSnapshot()];
+  });
 }

@@ -38,19 +38,33 @@ export const isWhole = ({ purchase, left }: Balance): boolean => left === purcha
 const safeAndGold = ({ purchase }: Part): string =>
   `${purchase.costCurrency} ${goldItemKey(purchase)}`;
 
-/** Takes a sale's gold from the balances. Gold that it does name is gone, even if the rest is bad. */
-function takeParts(sale: Sale, balances: Vault['balances']): Group<Part> | null {
-  const taken = sale.parts.flatMap(({ purchaseId, quantity }) => {
+/**
+ * Takes a sale's gold from the balances, and gives each part's purchase, or null where it does not
+ * fit. Gold that the sale does name is gone, even if the rest is bad.
+ */
+const takeParts = (sale: Sale, balances: Vault['balances']): (Purchase | null)[] =>
+  sale.parts.map(({ purchaseId, quantity }) => {
     const balance = balances.get(purchaseId);
     const left = balance && toAmount(balance.left).minus(quantity);
-    if (!balance || !left || left.isNegative()) return [];
+    if (!balance || !left || left.isNegative()) return null;
     balance.left = left.toFixed();
-    return { purchase: balance.purchase, quantity: toAmount(quantity) };
+    return balance.purchase;
   });
-  const [first, ...rest] = taken;
-  const isSound = taken.length === sale.parts.length && new Set(taken.map(safeAndGold)).size === 1;
-  return first && isSound ? [first, ...rest] : null;
-}
+
+/** Null for a bad sale. A save works out again only the sales whose purchases it changed. */
+const detailsOf = weakMapMemoize(
+  (sale: Sale, ...purchases: (Purchase | null)[]): SaleDetails | null => {
+    const taken = sale.parts.flatMap(({ quantity }, index) => {
+      const purchase = purchases[index];
+      return purchase ? { purchase, quantity: toAmount(quantity) } : [];
+    });
+    const [first, ...rest] = taken;
+    const isSound = taken.length === purchases.length && new Set(taken.map(safeAndGold)).size === 1;
+    return first && isSound
+      ? { sale, parts: [first, ...rest], ...resultOfSale(taken, sale.proceeds) }
+      : null;
+  }
+);
 
 /** What is left of each purchase is derived here, and never stored. */
 export const buildVault = weakMapMemoize(
@@ -62,11 +76,9 @@ export const buildVault = weakMapMemoize(
       ])
     );
     const sales = stored.rows.flatMap((sale) => {
-      const parts = takeParts(sale, balances);
-      if (!parts) return [];
-      const details = { sale, parts, ...resultOfSale(parts, sale.proceeds) };
-      parts.forEach(({ purchase }) => balances.get(purchase.id)?.sales.push(details));
-      return details;
+      const details = detailsOf(sale, ...takeParts(sale, balances));
+      details?.parts.forEach(({ purchase }) => balances.get(purchase.id)?.sales.push(details));
+      return details ?? [];
     });
     return {
       balances,

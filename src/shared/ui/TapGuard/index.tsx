@@ -7,7 +7,8 @@ const DOUBLE_TAP_MS = 350;
 const useIsGuarding = create(() => false);
 let timer: ReturnType<typeof setTimeout> | undefined;
 
-function startGuarding(): void {
+/** Called just before a form closes, it spares the app a second drawing for the guards. */
+export function startGuarding(): void {
   useIsGuarding.setState(true);
   clearTimeout(timer);
   timer = setTimeout(() => useIsGuarding.setState(false), DOUBLE_TAP_MS);

@@ -3,7 +3,7 @@ import { weakMapMemoize } from 'reselect';
 import { DEFAULT_KARAT, GOLD_TYPES, takesKarat, type GoldItem } from '~/entity/gold';
 import { isSoldOut, type Holding, type Vault } from '~/entity/savings';
 import { groupBy } from '~/shared/lib';
-import { sum, ZERO } from '~/shared/money';
+import { sumStored, ZERO } from '~/shared/money';
 
 /** What the saver has of one type, in the Portfolio and the Vault together. */
 export interface HeldGold extends GoldItem {
@@ -17,7 +17,7 @@ type GoldRecord = GoldItem & { id: string; quantity: string; ownRate: string | n
 function mostHeldKarat(records: readonly GoldRecord[]): number | null {
   let most = { karat: DEFAULT_KARAT as number | null, grams: ZERO };
   for (const [karat, alike] of groupBy(records, (record) => record.karat)) {
-    const grams = sum(alike.map(({ quantity }) => quantity));
+    const grams = sumStored(alike.map(({ quantity }) => quantity));
     if (grams.gt(most.grams)) most = { karat, grams };
   }
   return most.karat;

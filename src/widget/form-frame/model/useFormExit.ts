@@ -3,13 +3,14 @@ import { usePreventRemove } from 'expo-router/react-navigation';
 import { useRef, useState } from 'react';
 
 import { useText } from '~/shared/i18n';
-import { showToast, type Question } from '~/shared/ui';
+import { showToast, startGuarding, type Question } from '~/shared/ui';
 
 import { useReloadQuestion } from './useReloadQuestion';
 
 interface Ending {
   done: string;
   failed: string;
+  onDone?: () => void;
   /** Where to go afterwards, if not simply back. */
   href?: Href;
 }
@@ -42,7 +43,8 @@ export function useFormExit(isDirty: boolean, ask: (question: Question) => void)
     });
   });
 
-  async function finish(write: () => Promise<void>, { done, failed, href }: Ending): Promise<void> {
+  async function finish(write: () => Promise<void>, ending: Ending): Promise<void> {
+    const { done, failed, onDone, href } = ending;
     if (isFinishing.current) return;
     isFinishing.current = true;
     try {
@@ -51,8 +53,10 @@ export function useFormExit(isDirty: boolean, ask: (question: Question) => void)
       isFinishing.current = false;
       return setFailure(failed);
     }
+    onDone?.();
     showToast(done);
     if (!navigation.isFocused()) return;
+    startGuarding();
     if (href) router.dismissTo(href);
     else navigation.goBack();
   }

@@ -7,6 +7,7 @@ import type { FormExit } from './useFormExit';
 
 export interface SaveSteps<Draft> {
   onSave: (draft: Draft) => Promise<void>;
+  onSaved?: (draft: Draft) => void;
   /** Reasons to ask "Is this right?" before saving. */
   warningsFor?: (draft: Draft) => string[];
   /** Another form that answers those warnings better than saving does. */
@@ -29,6 +30,7 @@ export function useSaveSteps<Draft>(
   const save = (draft: Draft): void =>
     void exit.finish(() => steps.onSave(draft), {
       href: steps.savedHref,
+      onDone: () => steps.onSaved?.(draft),
       done: steps.savedText?.(draft) ?? t('form.saved'),
       failed: t('form.notSaved'),
     });

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useMemo, type ReactElement } from 'react';
 
 import { premiumEdit, useGoldTable } from '~/entity/gold';
 import { PriceMarks, useIsStale, type Rates } from '~/entity/price';
@@ -25,8 +25,10 @@ export function PricesForm({ rates }: { rates: Rates }): ReactElement {
   const savePrices = useSaveJewellerPrices();
   const held = heldGold(useHoldings().rows, useVault());
 
-  const today = { table, gramPrice: rates.gram[currency], currency, language };
-  const rows = held.map((gold) => priceRow(gold, today));
+  const rows = useMemo(() => {
+    const today = { table, gramPrice: rates.gram[currency], currency, language };
+    return held.map((gold) => priceRow(gold, today));
+  }, [held, table, rates, currency, language]);
   const form = usePricesForm(rows);
 
   function save({ changes, clearedIds }: PricesDraft): Promise<void> {

@@ -49,11 +49,13 @@ export function PurchaseForm({ stored, first }: Props): ReactElement {
   const costCurrency = useWatch({ control: form.control, name: 'costCurrency' });
   const sales = saleLines(context);
 
-  async function save({ lowered, ...draft }: AnsweredDraft): Promise<void> {
-    await savePurchase(draft, stored?.purchase ?? null, lowered);
+  const save = ({ lowered, ...draft }: AnsweredDraft): Promise<void> =>
+    savePurchase(draft, stored?.purchase ?? null, lowered);
+
+  function rememberSwitch({ inPortfolio }: AnsweredDraft): void {
     // Editing an old purchase's note says nothing about how the saver wants the next one.
-    const isChoice = draft.inPortfolio !== stored?.purchase.inPortfolio;
-    if (isChoice) changeSettings({ countsPurchases: draft.inPortfolio });
+    if (inPortfolio !== stored?.purchase.inPortfolio)
+      changeSettings({ countsPurchases: inPortfolio });
   }
 
   const sellButton = stored && !isSoldOut(stored) && (
@@ -73,6 +75,7 @@ export function PurchaseForm({ stored, first }: Props): ReactElement {
       showsStoredFigures={first.quantity !== undefined}
       besideSave={sellButton}
       onSave={save}
+      onSaved={rememberSwitch}
       warningsFor={(draft) => purchaseWarnings(draft, context)}
       alternativeFor={(draft) => {
         const href = saleInstead(draft, context);

@@ -1,9 +1,10 @@
-import { useMemo, type ReactElement } from 'react';
+import { useDeferredValue, useMemo, type ReactElement } from 'react';
 
+import type { Safe } from '~/entity/savings';
 import { HomeBarSpace, RecordList } from '~/shared/ui';
 import { PullToRefresh } from '~/widget/price-status';
 
-import type { HistoryItem } from '../../model/history';
+import { historyOf, type HistoryItem } from '../../model/history';
 import type { RowContext } from '../../model/RowContext';
 import { HistoryRow } from '../HistoryRow';
 
@@ -15,12 +16,16 @@ const typeOf = ({ type }: HistoryItem): string => (type === 'year' ? type : 'rec
 
 interface Props {
   summary: ReactElement;
-  items: HistoryItem[];
+  safe: Safe;
   context: RowContext;
 }
 
-/** The first row is drawn with the summary, so that the safe's first frame has it. */
-export function HistoryList({ summary, items, context }: Props): ReactElement {
+/**
+ * The first row is drawn with the summary, so that the safe's first frame has it. After a save the
+ * rows follow the summary in the next frames.
+ */
+export function HistoryList({ summary, safe, context }: Props): ReactElement {
+  const items = historyOf(useDeferredValue(safe));
   const rest = useMemo(() => items.slice(FIRST_ITEMS), [items]);
 
   return (

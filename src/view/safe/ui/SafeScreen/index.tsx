@@ -7,7 +7,6 @@ import { useText } from '~/shared/i18n';
 import { PushedScreen } from '~/shared/ui';
 import { HideAmountsButton } from '~/widget/hide-amounts';
 
-import { historyOf } from '../../model/history';
 import { HistoryList } from '../HistoryList';
 import { SafeSummary } from '../SafeSummary';
 
@@ -33,7 +32,7 @@ export function SafeScreen(): ReactElement {
     <PushedScreen title={t(`vault.safe.${safe.currency}`)} right={<HideAmountsButton />}>
       <HistoryList
         summary={<SafeSummary safe={safe} pricing={pricing} unreadable={unreadableIn(vault)} />}
-        items={historyOf(safe)}
+        safe={safe}
         context={context}
       />
     </PushedScreen>

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { useDeferredValue, type ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { yearlyRate, type Pricing, type Safe } from '~/entity/savings';
@@ -20,6 +20,7 @@ interface Props {
 export function SafeSummary({ safe, pricing, unreadable }: Props): ReactElement {
   const format = usePrivateFormat();
   const perYear = yearlyRate(safe, pricing, toCalendarDay(new Date()));
+  const chartedSafe = useDeferredValue(safe);
   return (
     <View className="gap-3 px-6">
       <PriceTime />
@@ -27,7 +28,7 @@ export function SafeSummary({ safe, pricing, unreadable }: Props): ReactElement 
       <UnreadableRows count={unreadable} format={format} />
       <SafeCard safe={safe} pricing={pricing} perYear={perYear} />
       <AfterFirstFrame placeholder={<Card className="mb-16 h-[14.625rem]" />}>
-        <GramCostCard safe={safe} pricing={pricing} />
+        <GramCostCard safe={chartedSafe} pricing={pricing} />
         <SafeActions safe={safe} />
       </AfterFirstFrame>
     </View>

@@ -1,10 +1,18 @@
-import { router } from 'expo-router';
+import { router, useIsFocused } from 'expo-router';
 import { type ReactElement } from 'react';
 
 import { safesOf, unreadableIn, usePricing, useVault } from '~/entity/savings';
 import { usePrivateFormat } from '~/entity/settings';
 import { useText } from '~/shared/i18n';
-import { Button, EmptyState, Screen, ScreenBody, Text, UnreadableRows } from '~/shared/ui';
+import {
+  Button,
+  EmptyState,
+  Screen,
+  ScreenBody,
+  Text,
+  UnreadableRows,
+  useValueInView,
+} from '~/shared/ui';
 import { HideAmountsButton } from '~/widget/hide-amounts';
 import { PriceBanner, PriceTime, PullToRefresh } from '~/widget/price-status';
 
@@ -13,8 +21,9 @@ import { SafeLink } from '../SafeLink';
 export function VaultScreen(): ReactElement {
   const t = useText();
   const format = usePrivateFormat();
-  const vault = useVault();
-  const pricing = usePricing();
+  const isInView = useIsFocused();
+  const vault = useValueInView(useVault(), isInView);
+  const pricing = useValueInView(usePricing(), isInView);
   const safes = safesOf(vault);
   const unreadable = unreadableIn(vault);
 

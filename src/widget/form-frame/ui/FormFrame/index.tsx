@@ -50,6 +50,8 @@ export function FormFrame<Values extends FieldValues, Draft>(
   const exit = useFormExit(isDirty, setQuestion);
   const submit = useSaveSteps(props, exit, setQuestion);
   useTapGuards();
+  // A field watches its own state. Given the whole form's, every field would redraw with it.
+  const [methods] = useState({ ...form });
 
   const askToDelete = ({ title, consequences = [], onDelete }: Deletion): void =>
     setQuestion({
@@ -92,7 +94,7 @@ export function FormFrame<Values extends FieldValues, Draft>(
         <RevealQuestion onReveal={() => setIsRevealed(true)} />
       ) : (
         <KeyboardSafeBody footer={footer}>
-          <FormProvider {...form}>{children}</FormProvider>
+          <FormProvider {...methods}>{children}</FormProvider>
           {deletion && (
             <Button
               testID="delete"

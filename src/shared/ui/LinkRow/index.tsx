@@ -1,4 +1,3 @@
-import { router, type Href } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -10,15 +9,15 @@ interface Props {
   testID: string;
   title: string;
   text: string;
-  href: Href;
+  onPress: () => void;
 }
 
-export function LinkRow({ testID, title, text, href }: Props): ReactElement {
+export function LinkRow({ testID, title, text, onPress }: Props): ReactElement {
   return (
     <Touchable
       testID={testID}
       className="flex-row items-center gap-3 rounded-card bg-card px-5 py-3"
-      onPress={() => router.navigate(href)}>
+      onPress={onPress}>
       <View className="flex-1">
         <Text weight="medium">{title}</Text>
         <Text size="detail" tone="muted">

@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -15,10 +14,12 @@ import { goldAsset, suggestedRate, usePricing } from '~/entity/savings';
 import { useSetting } from '~/entity/settings';
 import { useFormat } from '~/shared/format';
 import { useText } from '~/shared/i18n';
+import { useOpenScreen } from '~/shared/navigation';
 import { Figure, ListRow, Text } from '~/shared/ui';
 
 /** Each type with the price that its terms give, so that a slip stands out among its neighbours. */
 export function GoldTypeRows(): ReactElement {
+  const open = useOpenScreen();
   const t = useText();
   const format = useFormat();
   const currency = useSetting('displayCurrency');
@@ -40,7 +41,7 @@ export function GoldTypeRows(): ReactElement {
         title={goldName(asset, t)}
         detail={describeEdits(terms, format, t) ?? usual}
         spokenFigures={[price, mark]}
-        onPress={() => router.navigate(`/gold-table/${goldType}`)}>
+        onPress={() => open('gold-table/[type]', { type: goldType })}>
         <Figure weight="bold">{price}</Figure>
         {terms.isEdited && (
           <Text size="caption" tone="link">

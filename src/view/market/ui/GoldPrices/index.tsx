@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
@@ -15,6 +14,7 @@ import { goldAsset, suggestedRate, type Pricing } from '~/entity/savings';
 import { useFormat } from '~/shared/format';
 import { useText } from '~/shared/i18n';
 import type { Currency } from '~/shared/money';
+import { useOpenScreen } from '~/shared/navigation';
 import { Button, Figure, Heading, SpreadRow, Text } from '~/shared/ui';
 
 const NOT_LEADING = GOLD_TYPES.filter((type) => type !== 'gram' && type !== 'quarter');
@@ -26,6 +26,7 @@ interface Props {
 
 /** The other coins, and any weighed gold that the saver has given a price. */
 export function GoldPrices({ currency, pricing }: Props): ReactElement {
+  const open = useOpenScreen();
   const t = useText();
   const format = useFormat();
   const { goldTable } = pricing;
@@ -62,7 +63,7 @@ export function GoldPrices({ currency, pricing }: Props): ReactElement {
           variant="link"
           className="max-w-full"
           label={t('jeweller.title')}
-          onPress={() => router.navigate('/jeweller-prices')}
+          onPress={() => open('jeweller-prices')}
         />
       </SpreadRow>
       {NOT_LEADING.filter((type) => goldUnit(type) === 'pieces' || goldTable[type].isEdited).map(

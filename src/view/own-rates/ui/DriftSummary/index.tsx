@@ -4,6 +4,7 @@ import { View } from 'react-native';
 
 import { PriceMarks } from '~/entity/price';
 import { ownRateDrift, usePortfolio, valuePortfolio, type PortfolioRecord } from '~/entity/savings';
+import { useOpenScreen } from '~/shared/navigation';
 import { Button, Card, EmptyState, FigureRow, Text } from '~/shared/ui';
 
 import type { Figures } from '../../model/figures';
@@ -14,6 +15,7 @@ interface Props extends Figures {
 }
 
 export function DriftSummary(props: Props): ReactElement {
+  const open = useOpenScreen();
   const { records, onClear, currency, pricing, format, t } = props;
   const portfolio = usePortfolio();
   const drift = ownRateDrift(portfolio, currency, pricing);
@@ -50,7 +52,7 @@ export function DriftSummary(props: Props): ReactElement {
           variant="link"
           className="-my-2 max-w-full self-start"
           label={t('portfolio.jewellerPrices')}
-          onPress={() => router.navigate('/jeweller-prices')}
+          onPress={() => open('jeweller-prices')}
         />
       )}
       {records.length > 1 && (

@@ -1,15 +1,14 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { ownRateDrift } from '~/entity/savings';
+import { useOpenScreen } from '~/shared/navigation';
 import { Icon, Text, Touchable } from '~/shared/ui';
 
 import { usePortfolioFigures } from '../../model/PortfolioFigures';
 
-const openOwnRates = (): void => router.navigate('/own-rates');
-
 /** Says so when own rates hold the total away from the market. */
 export function DriftLine(): ReactElement | null {
+  const open = useOpenScreen();
   const { portfolio, currency, pricing, format, t } = usePortfolioFigures();
   const drift = ownRateDrift(portfolio, currency, pricing);
   if (!drift?.isNotable) return null;
@@ -23,7 +22,7 @@ export function DriftLine(): ReactElement | null {
     <Touchable
       testID="own-rate-drift"
       className="mb-1 mt-3 min-h-11 flex-row items-center gap-1 rounded-control bg-link-tint py-1.5 pl-3 pr-2"
-      onPress={openOwnRates}>
+      onPress={() => open('own-rates')}>
       <Text size="caption" weight="medium" tone="link" className="flex-1">
         {format.isMasked ? t('drift.masked') : told}
       </Text>

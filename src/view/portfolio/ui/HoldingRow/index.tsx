@@ -1,7 +1,7 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 
 import { AssetPicture, type PortfolioRecord } from '~/entity/savings';
+import { useOpenScreen } from '~/shared/navigation';
 import { Figure, ListRow } from '~/shared/ui';
 
 import { usePortfolioFigures } from '../../model/PortfolioFigures';
@@ -18,6 +18,7 @@ interface Props {
 }
 
 export function HoldingRow({ record, isInGroup, isSwiped, swipe, onRemove }: Props): ReactElement {
+  const open = useOpenScreen();
   const figures = usePortfolioFigures();
   const { format, t } = figures;
   const { title, detail, caption, value, marker } = describeRow(record, isInGroup, figures);
@@ -30,7 +31,7 @@ export function HoldingRow({ record, isInGroup, isSwiped, swipe, onRemove }: Pro
   }
   function press(): void {
     swipe.close();
-    if (!isSwiped) router.navigate(`/${record.purchase ? 'purchase' : 'holding'}/${record.id}`);
+    if (!isSwiped) open(record.purchase ? 'purchase/[id]' : 'holding/[id]', { id: record.id });
   }
 
   const row = (

@@ -1,15 +1,14 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { valuePortfolio, type HoldingKind } from '~/entity/savings';
+import { useOpenScreen } from '~/shared/navigation';
 import { Button, Figure, Heading, Text } from '~/shared/ui';
 
 import { usePortfolioFigures } from '../../model/PortfolioFigures';
 
-const openJewellerPrices = (): void => router.navigate('/jeweller-prices');
-
 export function SectionHeading({ kind }: { kind: HoldingKind }): ReactElement {
+  const open = useOpenScreen();
   const { portfolio, currency, pricing, format, t } = usePortfolioFigures();
   const { byKind, fineGramsHeld } = valuePortfolio(portfolio, currency, pricing);
   const { value, leftOut } = byKind[kind];
@@ -29,7 +28,7 @@ export function SectionHeading({ kind }: { kind: HoldingKind }): ReactElement {
           variant="link"
           className="-my-2.5 max-w-full"
           label={t('portfolio.jewellerPrices')}
-          onPress={openJewellerPrices}
+          onPress={() => open('jeweller-prices')}
         />
       )}
       <View pointerEvents="none" className="w-full flex-row flex-wrap gap-x-3">

@@ -1,8 +1,8 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import { GoldPicture } from '~/entity/gold';
+import { useOpenScreen } from '~/shared/navigation';
 import { Figure, Icon, ListRow } from '~/shared/ui';
 
 import type { HistoryItem } from '../../model/history';
@@ -16,6 +16,7 @@ interface Props {
 
 /** A purchase or a sale. One component draws both, so that the list can reuse either for the other. */
 export function RecordRow({ item, context }: Props): ReactElement {
+  const open = useOpenScreen();
   const isPurchase = item.type === 'purchase';
   const { title, detail, note, marker, profit, tone, value, spokenFigures } = isPurchase
     ? describePurchase(item.balance, context)
@@ -38,7 +39,7 @@ export function RecordRow({ item, context }: Props): ReactElement {
       ownRateMarker={marker}
       note={context.format.isMasked ? undefined : note}
       spokenFigures={spokenFigures}
-      onPress={() => router.navigate(`/${item.type}/${item.id}`)}>
+      onPress={() => open(`${item.type}/[id]`, { id: item.id })}>
       {profit && (
         <Figure testID="row-profit" weight={tone === 'muted' ? 'regular' : 'bold'} tone={tone}>
           {profit}

@@ -1,12 +1,13 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import type { Safe } from '~/entity/savings';
 import { useText } from '~/shared/i18n';
+import { useOpenScreen } from '~/shared/navigation';
 import { Button } from '~/shared/ui';
 
 export function SafeActions({ safe }: { safe: Safe }): ReactElement {
+  const open = useOpenScreen();
   const t = useText();
   const { currency, paid, gifts } = safe;
   return (
@@ -16,7 +17,7 @@ export function SafeActions({ safe }: { safe: Safe }): ReactElement {
         variant="secondary"
         className="max-w-full grow"
         label={t('purchase.add')}
-        onPress={() => router.navigate(`/purchase/new?currency=${currency}`)}
+        onPress={() => open('purchase/[id]', { id: 'new', currency })}
       />
       {paid.length + gifts.length > 0 && (
         <Button
@@ -24,7 +25,7 @@ export function SafeActions({ safe }: { safe: Safe }): ReactElement {
           variant="secondary"
           className="max-w-full grow"
           label={t('sale.add')}
-          onPress={() => router.navigate(`/sale/new?safe=${currency}`)}
+          onPress={() => open('sale/[id]', { id: 'new', safe: currency })}
         />
       )}
     </View>

@@ -1,6 +1,7 @@
 import { useDeferredValue, useState, type ReactElement } from 'react';
 
 import { InLanguage, useLanguage, useText } from '~/shared/i18n';
+import { useOpenScreen } from '~/shared/navigation';
 import { Button, Field, LinkRow, Screen, ScreenBody } from '~/shared/ui';
 import { CurrencySwitcher, LanguageSwitcher, ThemeSwitcher } from '~/widget/setting-switchers';
 
@@ -8,6 +9,7 @@ import { About } from '../About';
 import { DeleteAllSheet } from '../DeleteAllSheet';
 
 export function SettingsScreen(): ReactElement {
+  const open = useOpenScreen();
   const t = useText();
   const [isDeleting, setIsDeleting] = useState(false);
   // Its long paragraphs take a new language just after the controls above them.
@@ -26,13 +28,13 @@ export function SettingsScreen(): ReactElement {
         </Field>
         <LinkRow
           testID="jeweller-prices"
-          href="/jeweller-prices"
+          onPress={() => open('jeweller-prices')}
           title={t('jeweller.title')}
           text={t('jeweller.summary')}
         />
         <LinkRow
           testID="gold-table"
-          href="/gold-table"
+          onPress={() => open('gold-table/index')}
           title={t('goldTable.title')}
           text={t('goldTable.summary')}
         />

@@ -1,15 +1,16 @@
-import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 
 import type { Pricing, Safe } from '~/entity/savings';
 import { usePrivateFormat } from '~/entity/settings';
 import { useText } from '~/shared/i18n';
+import { useOpenScreen } from '~/shared/navigation';
 import { Icon, Text, Touchable } from '~/shared/ui';
 import { SafeCard } from '~/widget/safe-card';
 
 /** A screen reader hears the card's own text, in order, as the button's name. */
 export function SafeLink({ safe, pricing }: { safe: Safe; pricing: Pricing }): ReactElement {
+  const open = useOpenScreen();
   const t = useText();
   const format = usePrivateFormat();
   const heading = (
@@ -26,7 +27,7 @@ export function SafeLink({ safe, pricing }: { safe: Safe; pricing: Pricing }): R
   return (
     <Touchable
       testID={`safe-${safe.currency}`}
-      onPress={() => router.navigate(`/safe/${safe.currency}`)}>
+      onPress={() => open('safe/[currency]', { currency: safe.currency })}>
       <SafeCard safe={safe} pricing={pricing} heading={heading} />
     </Touchable>
   );

@@ -1,9 +1,10 @@
-import { router, useIsFocused } from 'expo-router';
+import { useIsFocused } from 'expo-router';
 import { type ReactElement } from 'react';
 
 import { safesOf, unreadableIn, usePricing, useVault } from '~/entity/savings';
 import { usePrivateFormat } from '~/entity/settings';
 import { useText } from '~/shared/i18n';
+import { useOpenScreen } from '~/shared/navigation';
 import {
   Button,
   EmptyState,
@@ -19,6 +20,7 @@ import { PriceBanner, PriceTime, PullToRefresh } from '~/widget/price-status';
 import { SafeLink } from '../SafeLink';
 
 export function VaultScreen(): ReactElement {
+  const open = useOpenScreen();
   const t = useText();
   const format = usePrivateFormat();
   const isInView = useIsFocused();
@@ -41,7 +43,7 @@ export function VaultScreen(): ReactElement {
             <Button
               testID="add-purchase"
               label={t('purchase.add')}
-              onPress={() => router.navigate('/purchase/new')}
+              onPress={() => open('purchase/[id]', { id: 'new' })}
             />
           </EmptyState>
         )}

@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import { useState, type ReactElement } from 'react';
 import { useFormContext, useWatch } from 'react-hook-form';
 
@@ -7,6 +6,7 @@ import { NumberField, typedAmount } from '~/shared/form';
 import { useFormat } from '~/shared/format';
 import { useLanguage, useText } from '~/shared/i18n';
 import type { Amount, Currency } from '~/shared/money';
+import { useOpenScreen } from '~/shared/navigation';
 import { Button, CurrencyPicker } from '~/shared/ui';
 
 import { ownRateRule } from '../../model/ownRateRule';
@@ -31,6 +31,7 @@ export function OwnRateField({
   hasStoredRate,
 }: Props): ReactElement {
   const t = useText();
+  const open = useOpenScreen();
   const format = useFormat();
   const pricing = usePricing();
   const { control, setValue, trigger } = useFormContext<TypedRate>();
@@ -102,7 +103,7 @@ export function OwnRateField({
           variant="link"
           className="-mb-3 -mt-4 self-start"
           label={t('ownRate.jewellerPrices')}
-          onPress={() => router.push('/jeweller-prices')}
+          onPress={() => open('jeweller-prices')}
         />
       )}
     </NumberField>

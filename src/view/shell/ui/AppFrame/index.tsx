@@ -1,4 +1,4 @@
-import type { ReactElement, ReactNode } from 'react';
+import { useDeferredValue, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardProvider } from 'react-native-keyboard-controller';
@@ -13,10 +13,12 @@ import { DocumentLanguage } from './DocumentLanguage';
 
 /** The themed, phone-width column that everything is drawn in. */
 export function AppFrame({ children }: { children: ReactNode }): ReactElement {
+  // A new language here reaches every screen, so the tab in view takes it first, in its own slot.
+  const language = useDeferredValue(useSetting('language'));
   return (
     <GestureHandlerRootView>
       <KeyboardProvider>
-        <InLanguage language={useSetting('language')}>
+        <InLanguage language={language}>
           <ThemeRoot choice={useSetting('theme')}>
             <DocumentLanguage />
             <View className="flex-1 bg-page">

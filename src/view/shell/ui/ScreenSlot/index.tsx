@@ -1,6 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 
-import { InLanguage, useLanguage } from '~/shared/i18n';
+import { useSetting } from '~/entity/settings';
+import { InLanguage } from '~/shared/i18n';
 import { SchemeContext, useScheme } from '~/shared/theme';
 import { useValueInView } from '~/shared/ui';
 
@@ -11,7 +12,7 @@ interface Props {
 
 /** Gives a tab its language and theme, which reach a hidden tab last. */
 export function ScreenSlot({ isInView, children }: Props): ReactElement {
-  const language = useValueInView(useLanguage(), isInView);
+  const language = useValueInView(useSetting('language'), isInView);
   const scheme = useValueInView(useScheme(), isInView);
   return (
     <SchemeContext value={scheme}>

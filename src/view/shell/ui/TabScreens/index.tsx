@@ -42,7 +42,9 @@ function OpenedTabs({ tabs }: { tabs: Tabs }): ReactElement {
             />
           ))}
       </TabPages>
-      <TabBar activeRoute={active} onPress={show} />
+      <ScreenSlot isInView>
+        <TabBar activeRoute={active} onPress={show} />
+      </ScreenSlot>
     </>
   );
 }

@@ -1,7 +1,8 @@
+import type { Month } from 'date-fns';
 import { format as formatWithPattern } from 'date-fns/format';
 
 import { NOTATIONS, type Language } from '~/shared/i18n';
-import { fromCalendarDay, type CalendarDay } from '~/shared/lib';
+import type { CalendarDay } from '~/shared/lib';
 import { CURRENCY_SYMBOLS, roundForDisplay, type Amount, type Currency } from '~/shared/money';
 
 export const NO_VALUE = '—';
@@ -59,6 +60,12 @@ export function createFormat(language: Language, isMasked = false): Format {
     );
   }
 
+  // A list writes a day in every row, so it is not parsed into a date first.
+  function dayAndMonth(day: CalendarDay): string {
+    const month = (Number(day.slice(5, 7)) - 1) as Month;
+    return `${Number(day.slice(8))} ${dateLocale.localize.month(month, { width: 'abbreviated' })}`;
+  }
+
   return {
     isMasked,
     money: (amount, currency) => write(amount, 2, { prefix: CURRENCY_SYMBOLS[currency] }),
@@ -76,8 +83,8 @@ export function createFormat(language: Language, isMasked = false): Format {
       count: isMasked ? 2 : count,
       replace: { count: isMasked ? MASK : groupThousands(String(count), groupMark) },
     }),
-    day: (day) => formatWithPattern(fromCalendarDay(day), 'd MMM yyyy', { locale: dateLocale }),
-    dayAndMonth: (day) => formatWithPattern(fromCalendarDay(day), 'd MMM', { locale: dateLocale }),
+    day: (day) => `${dayAndMonth(day)} ${day.slice(0, 4)}`,
+    dayAndMonth,
     moment: (date) => formatWithPattern(date, momentPattern, { locale: dateLocale }),
   };
 }

@@ -5,6 +5,7 @@ import { useLanguage } from '~/shared/i18n';
 import { useScheme } from '~/shared/theme';
 
 import { Cell } from './Cell';
+import { useDrawDistance } from './useDrawDistance';
 
 const NO_ROWS: never[] = [];
 const KEEP_OFFSET = { disabled: true };
@@ -18,17 +19,22 @@ export function RecordList<Item>(
   const look = `${useLanguage()} ${useScheme()}`;
   // Rows are measured in several passes, so the screen and the list's header show without them.
   const isShowing = useDeferredValue(true, false);
+  const [drawDistance, noteScroll] = useDrawDistance(props.data?.length ?? 0);
   return (
     <FlashList
       CellRendererComponent={Cell}
       extraData={look}
-      drawDistance={100}
+      drawDistance={drawDistance}
       // A spare row stays mounted, and would be drawn again with every change.
       maxItemsInRecyclePool={2}
       maintainVisibleContentPosition={KEEP_OFFSET}
       contentContainerStyle={BOTTOM_ROOM}
       {...props}
       data={isShowing ? props.data : NO_ROWS}
+      onScroll={(event) => {
+        noteScroll();
+        props.onScroll?.(event);
+      }}
     />
   );
 }

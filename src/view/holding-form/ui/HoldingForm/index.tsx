@@ -11,7 +11,7 @@ import { rateWarnings } from '~/widget/rate-field';
 
 import { holdingInput } from '../../model/holdingDraft';
 import type { HoldingValues } from '../../model/holdingValues';
-import { useIsOverPortfolio } from '../../model/useIsOverPortfolio';
+import { useWayToPortfolio } from '../../model/useWayToPortfolio';
 import { AssetFields } from '../AssetFields';
 import { HoldingRateField } from '../HoldingRateField';
 import { ValuePreview } from '../ValuePreview';
@@ -27,8 +27,7 @@ export function HoldingForm({ stored, firstValues, startsAtQuantity }: Props): R
   const format = useFormat();
   const language = useLanguage();
   const pricing = usePricing();
-  // Save leads to the Portfolio, and going back is the quicker way there.
-  const isOverPortfolio = useIsOverPortfolio();
+  const wayToPortfolio = useWayToPortfolio();
   const saveHolding = useSaveHolding();
   const deleteHolding = useDeleteHolding();
   const form = useSchemaForm(firstValues, (values) => holdingInput(values, language));
@@ -39,7 +38,7 @@ export function HoldingForm({ stored, firstValues, startsAtQuantity }: Props): R
       form={form}
       onSave={(draft) => saveHolding(draft, stored)}
       warningsFor={(draft) => rateWarnings(draft, stored, { pricing, format, t })}
-      savedHref={isOverPortfolio ? undefined : '/'}
+      savedHref={wayToPortfolio}
       deletion={
         stored
           ? { title: t('holding.deleteTitle'), onDelete: () => deleteHolding(stored.id) }

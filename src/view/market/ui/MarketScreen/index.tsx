@@ -4,7 +4,7 @@ import { View } from 'react-native';
 import { heldCoins, useHoldings, usePricing, type Coin } from '~/entity/savings';
 import { useSetting } from '~/entity/settings';
 import { useText } from '~/shared/i18n';
-import { Heading, RecordList, Screen } from '~/shared/ui';
+import { AfterFirstFrame, Heading, RecordList, Screen } from '~/shared/ui';
 import { PriceBanner, PriceTime, PullToRefresh } from '~/widget/price-status';
 
 import { CoinPrice } from '../CoinPrice';
@@ -52,7 +52,11 @@ export function MarketScreen(): ReactElement {
             <GoldPrices currency={currency} pricing={pricing} />
           </View>
         }
-        ListFooterComponent={SmallPrint}
+        ListFooterComponent={
+          <AfterFirstFrame>
+            <SmallPrint />
+          </AfterFirstFrame>
+        }
         refreshControl={<PullToRefresh />}
       />
     </Screen>

@@ -1,3 +1,4 @@
+import { COINS } from '../src/entity/price/model/coins';
 import { A_YEAR } from './support/aYear';
 import { expect, test } from './support/fixtures';
 import { Saver } from './support/Saver';
@@ -188,4 +189,20 @@ test("a reload on a form leads to the form's tab", async ({ saver, page }) => {
   await expect(page).toHaveURL(/purchase/);
   await page.reload();
   await expect(saver.text('Record your first gold purchase')).toBeVisible();
+});
+
+test('Market scrolls to the last of many coins, and back to its tables', async ({
+  saver,
+  page,
+}) => {
+  const holdings = COINS.map(({ id, symbol }) =>
+    aHolding({ kind: 'crypto', goldType: null, coinId: id, coinSymbol: symbol })
+  );
+  await startWith(saver, { holdings }, { displayCurrency: 'USD' });
+  await saver.tap('tab-market');
+  await saver.scrollTo(`market-${COINS.at(-1).id}`);
+  await saver.scrollTo('fetch-time');
+  await page.mouse.wheel(0, -5000);
+  await saver.scrollTo('market-EUR-TRY');
+  await expect(saver.see('market-EUR-TRY')).toHaveText('₺34.7826');
 });

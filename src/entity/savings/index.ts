@@ -17,7 +17,7 @@ export {
   HOLDING_KINDS,
   pricedAssetKey,
   type Asset,
-  type Coin,
+  type CoinAsset,
   type HoldingKind,
   type PricedAsset,
 } from './model/asset';

@@ -11,7 +11,7 @@ export type Asset =
   | { kind: 'currency'; currencyCode: Currency }
   | { kind: 'crypto'; coinId: string; coinSymbol: string };
 
-export type Coin = Extract<Asset, { kind: 'crypto' }>;
+export type CoinAsset = Extract<Asset, { kind: 'crypto' }>;
 
 export type PricedAsset = Asset & { ownRate: string | null; ownRateCurrency: Currency | null };
 

@@ -3,7 +3,7 @@ import { z } from 'zod';
 import { goldItemShape, hasKaratIfNeeded } from '~/entity/gold';
 import { CURRENCIES, storedAmount } from '~/shared/money';
 
-import type { Asset, Coin, HoldingKind, PricedAsset } from './asset';
+import type { Asset, CoinAsset, HoldingKind, PricedAsset } from './asset';
 
 const common = z.object({
   id: z.string(),
@@ -28,7 +28,7 @@ export type Holding = z.infer<typeof holdingSchema>;
 export type HoldingDraft = PricedAsset & Pick<Holding, 'quantity' | 'note'>;
 
 /** One holding of each coin that is held. */
-export function heldCoins(holdings: readonly Holding[]): Coin[] {
+export function heldCoins(holdings: readonly Holding[]): CoinAsset[] {
   const coins = holdings.filter((holding) => holding.kind === 'crypto');
   return [...new Map(coins.map((coin) => [coin.coinId, coin])).values()];
 }

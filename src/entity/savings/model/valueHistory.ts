@@ -5,7 +5,7 @@ import type { KeptDay } from '~/entity/price';
 import { groupBy, type CalendarDay } from '~/shared/lib';
 import { ONE, percentOf, sum, sumAtPrices, type Amount, type Currency } from '~/shared/money';
 
-import { assetKey, goldAsset, type Asset, type Coin } from './asset';
+import { assetKey, goldAsset, type Asset, type CoinAsset } from './asset';
 import type { Portfolio } from './portfolio';
 import type { Position } from './positions';
 import { rateOf } from './pricing';
@@ -50,7 +50,7 @@ const basketOf = weakMapMemoize(({ groups }: Portfolio, table: GoldTable): Line[
 });
 
 /** Null unless the coin has a price on every day. */
-function pricesOn(days: readonly KeptDay[], { coinId }: Coin): string[] | null {
+function pricesOn(days: readonly KeptDay[], { coinId }: CoinAsset): string[] | null {
   const prices = days.map(({ rates }) => rates.coinUsd(coinId));
   return prices.every((price) => price !== null) ? prices : null;
 }

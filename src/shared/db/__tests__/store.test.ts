@@ -34,3 +34,10 @@ test('an error carries nothing of what SQLite said', async () => {
     .catch((thrown) => thrown);
   expect([error.message, error.cause]).toEqual(['Storage problem: unusable', undefined]);
 });
+
+test('one change of several rows is stored whole or not at all', async () => {
+  const store = await openStore();
+  const twice = [aHolding({ id: 'same' }), aHolding({ id: 'same' })];
+  await expect(store.write([holdingTable.insert(twice)])).rejects.toThrow('unusable');
+  expect(storedRows('holdings')).toEqual([]);
+});

@@ -1,4 +1,8 @@
-import { translator } from '~/shared/i18n';
+import { format as formatWithPattern } from 'date-fns/format';
+import * as fc from 'fast-check';
+
+import { LANGUAGES, NOTATIONS, translator } from '~/shared/i18n';
+import { toCalendarDay } from '~/shared/lib';
 import { toAmount } from '~/shared/money';
 
 import { createFormat } from '..';
@@ -36,6 +40,18 @@ test('dates follow the language', () => {
   expect(createFormat('tr').moment(moment)).toBe('5 Ağu 2026 14:05');
   expect(createFormat('en').moment(moment)).toBe('5 Aug 2026, 14:05');
   expect(createFormat('tr').day('2026-02-01')).toBe('1 Şub 2026');
+});
+
+test.each(LANGUAGES)('any day in %s is written as date-fns would write it', (language) => {
+  const { dateLocale: locale } = NOTATIONS[language];
+  const range = { min: new Date(1900, 0), max: new Date(2100, 0), noInvalidDate: true };
+  fc.assert(
+    fc.property(fc.date(range), (date) => {
+      expect(createFormat(language).day(toCalendarDay(date))).toBe(
+        formatWithPattern(date, 'd MMM yyyy', { locale })
+      );
+    })
+  );
 });
 
 test('the mask has one length, whatever the sum or its sign', () => {

@@ -1,7 +1,8 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent } from '@testing-library/react-native';
+import { screen } from 'expo-router/testing-library';
 
 import { Touchable } from '~/shared/ui';
-import { launch, see, tap } from '#test/app';
+import { enter, isShown, launch, see, tap, wait } from '#test/app';
 
 const buttonProps = () =>
   screen
@@ -16,4 +17,23 @@ test('a switch redraws only the tab left and the tab entered', async () => {
   const redrawn = buttonProps().filter((props) => !before.includes(props));
   expect(redrawn.map(({ testID }) => testID)).toEqual(['tab-portfolio', 'tab-settings']);
   expect(see('tab-settings')).toBeSelected();
+});
+
+test('a pressed tab shows at once, and the route follows', async () => {
+  await launch();
+  fireEvent.press(see('tab-market'));
+  expect([isShown('market-quarter'), isShown('total')]).toEqual([true, false]);
+  await wait();
+  expect(screen).toHavePathname('/market');
+});
+
+test('a form opened right after a tab stays open, and its Save leads to the Portfolio', async () => {
+  await launch();
+  fireEvent.press(see('tab-market'));
+  await tap('add');
+  expect(screen).toHavePathname('/holding/new');
+  await enter({ quantity: '1' });
+  await tap('save');
+  expect(screen).toHavePathname('/');
+  expect(see('total')).toHaveTextContent('₺2,469.18');
 });

@@ -1,13 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { describeAsset, suggestedRate, type Coin, type Pricing } from '~/entity/savings';
+import { describeAsset, suggestedRate, type CoinAsset, type Pricing } from '~/entity/savings';
 import { useFormat } from '~/shared/format';
 import { useText } from '~/shared/i18n';
 import type { Currency } from '~/shared/money';
 import { FigureRow } from '~/shared/ui';
 
 interface Props {
-  coin: Coin;
+  coin: CoinAsset;
   currency: Currency;
   pricing: Pricing;
 }

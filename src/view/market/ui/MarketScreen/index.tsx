@@ -1,7 +1,7 @@
 import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { heldCoins, useHoldings, usePricing, type Coin } from '~/entity/savings';
+import { heldCoins, useHoldings, usePricing, type CoinAsset } from '~/entity/savings';
 import { useSetting } from '~/entity/settings';
 import { useText } from '~/shared/i18n';
 import { AfterFirstFrame, Heading, RecordList, Screen } from '~/shared/ui';
@@ -13,7 +13,7 @@ import { LeadPrices } from '../LeadPrices';
 import { RateTables } from '../RateTables';
 import { SmallPrint } from '../SmallPrint';
 
-type Item = 'tables' | Coin;
+type Item = 'tables' | CoinAsset;
 
 const keyOf = (item: Item): string => (item === 'tables' ? '' : item.coinId);
 const typeOf = (item: Item): string => typeof item;

@@ -1,5 +1,6 @@
 import { expect, test } from './support/fixtures';
 import { axeViolations, smallTargets, spilledText } from './support/inspect';
+import { aPurchase, startWith } from './support/startWith';
 import { doubleText, settle, tour } from './support/tour';
 
 for (const language of ['tr', 'en']) {
@@ -160,5 +161,22 @@ test('the keyboard goes through rows from top to bottom, whatever order they wer
   for (const name of ['Jeweller’s prices', 'Gram gold', 'US dollar', 'Bitcoin']) {
     await page.keyboard.press('Tab');
     await expect(page.locator(':focus')).toContainText(name);
+  }
+});
+
+test('an unhurried keyboard gets past every heading of a long list', async ({ saver, page }) => {
+  const purchases = Array.from({ length: 14 }, (_, index) =>
+    aPurchase({ note: `row ${index}.`, purchasedOn: `${2025 - index}-03-14` })
+  );
+  await page.setViewportSize({ width: 390, height: 667 });
+  await startWith(saver, { purchases });
+  await saver.tap('tab-vault', 'safe-TRY');
+  await saver.see('sell').focus();
+  for (const { note } of purchases) {
+    await page.waitForTimeout(600);
+    await page.keyboard.press('Tab');
+    await expect(page.locator(':focus')).toContainText(note);
+    // At the very edge, the next row is as far from the view as it can be.
+    await page.locator(':focus').evaluate((row) => row.scrollIntoView({ block: 'end' }));
   }
 });

@@ -5,7 +5,6 @@ import { useLanguage } from '~/shared/i18n';
 import { useScheme } from '~/shared/theme';
 
 import { Cell } from './Cell';
-import { useDrawDistance } from './useDrawDistance';
 
 const NO_ROWS: never[] = [];
 const KEEP_OFFSET = { disabled: true };
@@ -19,22 +18,18 @@ export function RecordList<Item>(
   const look = `${useLanguage()} ${useScheme()}`;
   // Rows are measured in several passes, so the screen and the list's header show without them.
   const isShowing = useDeferredValue(true, false);
-  const [drawDistance, noteScroll] = useDrawDistance(props.data?.length ?? 0);
   return (
     <FlashList
       CellRendererComponent={Cell}
       extraData={look}
-      drawDistance={drawDistance}
+      // With less, a heading can fill it, and the keyboard finds no next row.
+      drawDistance={100}
       // A spare row stays mounted, and would be drawn again with every change.
       maxItemsInRecyclePool={2}
       maintainVisibleContentPosition={KEEP_OFFSET}
       contentContainerStyle={BOTTOM_ROOM}
       {...props}
       data={isShowing ? props.data : NO_ROWS}
-      onScroll={(event) => {
-        noteScroll();
-        props.onScroll?.(event);
-      }}
     />
   );
 }

@@ -3,7 +3,8 @@
 @tailwind utilities;
 
 @supports (reading-flow: source-order) {
-  :has(> .list-cell) {
+  /* The parent of the cells. Finding it with :has() would slow every change to the page. */
+  [data-record-list] > div > div {
     reading-flow: source-order;
   }
 }

@@ -4,7 +4,7 @@ import { useDeferredValue, type ReactElement, type RefAttributes } from 'react';
 import { useLanguage } from '~/shared/i18n';
 import { useScheme } from '~/shared/theme';
 
-import { Cell } from './Cell';
+import { KEYBOARD_ORDER } from './keyboardOrder';
 
 const NO_ROWS: never[] = [];
 const KEEP_OFFSET = { disabled: true };
@@ -20,7 +20,7 @@ export function RecordList<Item>(
   const isShowing = useDeferredValue(true, false);
   return (
     <FlashList
-      CellRendererComponent={Cell}
+      {...KEYBOARD_ORDER}
       extraData={look}
       // With less, a heading can fill it, and the keyboard finds no next row.
       drawDistance={100}

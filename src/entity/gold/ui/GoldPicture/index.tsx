@@ -1,19 +1,26 @@
 import type { ReactElement } from 'react';
 import { Path, Svg } from 'react-native-svg';
 
-import { metalColors } from '~/shared/theme';
+import { metalColors, useColors } from '~/shared/theme';
 
 import type { GoldType } from '../../model/goldTypes';
 import { DRAWINGS } from './drawings';
 
+interface Props {
+  goldType: GoldType;
+  isGrey?: boolean;
+}
+
 /** Decoration beside a type's name, so it keeps its size under large text. */
-export function GoldPicture({ goldType }: { goldType: GoldType }): ReactElement {
+export function GoldPicture({ goldType, isGrey }: Props): ReactElement {
+  const { line, card, edge } = useColors();
+  const fills = isGrey ? { body: line, face: card, stamp: edge } : metalColors;
   const { body, face, stamp } = DRAWINGS[goldType];
   return (
     <Svg aria-hidden width={40} height={40} viewBox="0 0 40 40">
-      <Path d={body} fill={metalColors.body} fillRule="evenodd" />
-      <Path d={face} fill={metalColors.face} />
-      {stamp && <Path d={stamp} fill={metalColors.stamp} />}
+      <Path d={body} fill={fills.body} fillRule="evenodd" />
+      <Path d={face} fill={fills.face} />
+      {stamp && <Path d={stamp} fill={fills.stamp} />}
     </Svg>
   );
 }

@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { View } from 'react-native';
 
 import { GoldPicture } from '~/entity/gold';
 import { useOpenScreen } from '~/shared/navigation';
-import { Figure, Icon, ListRow } from '~/shared/ui';
+import { Figure, ListRow } from '~/shared/ui';
 
 import type { HistoryItem } from '../../model/history';
 import type { RowContext } from '../../model/RowContext';
@@ -21,19 +20,12 @@ export function RecordRow({ item, context }: Props): ReactElement {
   const { title, detail, note, marker, profit, tone, value, spokenFigures } = isPurchase
     ? describePurchase(item.balance, context)
     : describeSale(item.details, context);
-
-  const picture = isPurchase ? (
-    <GoldPicture goldType={item.balance.purchase.goldType} />
-  ) : (
-    <View className="size-10 items-center justify-center rounded-full bg-card">
-      <Icon name={profit ? 'cash-outline' : 'gift-outline'} size={20} />
-    </View>
-  );
+  const { purchase } = isPurchase ? item.balance : item.details.parts[0];
 
   return (
     <ListRow
       testID={`${item.type}-row`}
-      picture={picture}
+      picture={<GoldPicture goldType={purchase.goldType} isGrey={!isPurchase} />}
       title={title}
       detail={detail}
       ownRateMarker={marker}

@@ -8,3 +8,8 @@
     reading-flow: source-order;
   }
 }
+
+/* A list draws only near the view, so the keyboard needs room to find the row past a heading. */
+[data-record-list] :focus-visible {
+  scroll-margin-block: 6rem;
+}

@@ -22,7 +22,7 @@ export function RecordList<Item>(
     <FlashList
       {...KEYBOARD_ORDER}
       extraData={look}
-      // With less, a heading can fill it, and the keyboard finds no next row.
+      // With much less, a drag would start on blank space.
       drawDistance={100}
       // A spare row stays mounted, and would be drawn again with every change.
       maxItemsInRecyclePool={2}

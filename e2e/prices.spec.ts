@@ -84,6 +84,7 @@ test("the jeweller's form offers to take prices, and then opens on them", async 
   expect(await axeViolations(page)).toEqual([]);
   await saver.tap('save');
   await expect(saver.see('price-quarter')).toBeVisible();
+  await expect(page).toHaveURL(/jeweller-prices/);
   await page.reload();
   await expect(saver.see('total')).toHaveText('$1,350.70');
   await expect(saver.see('price-typed')).toBeVisible();

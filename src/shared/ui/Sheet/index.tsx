@@ -1,4 +1,4 @@
-import { useIsFocused } from 'expo-router';
+import { useNavigation } from 'expo-router/react-navigation';
 import { useEffect, type ReactElement, type ReactNode } from 'react';
 import { Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
@@ -43,10 +43,8 @@ export function Sheet({ title, onClose, pinned, children }: Props): ReactElement
   useTapGuards();
 
   // A link or a browser's Back button can leave the screen from under its sheet.
-  const isOrphaned = !useIsFocused();
-  useEffect(() => {
-    if (isOrphaned) onClose();
-  }, [isOrphaned, onClose]);
+  const navigation = useNavigation();
+  useEffect(() => navigation.addListener('blur', onClose), [navigation, onClose]);
 
   const header = (
     <View className="min-h-14 flex-row items-center gap-2 pl-6 pr-3">

@@ -1,4 +1,5 @@
-import { fireEvent } from '@testing-library/react-native';
+import { act, fireEvent } from '@testing-library/react-native';
+import { router } from 'expo-router';
 import { screen } from 'expo-router/testing-library';
 
 import { Touchable } from '~/shared/ui';
@@ -37,3 +38,16 @@ test('a form opened right after a tab stays open, and its Save leads to the Port
   expect(screen).toHavePathname('/');
   expect(see('total')).toHaveTextContent('₺2,469.18');
 });
+
+test.each(['/market', '/history'])(
+  'a sheet opened right after a tab stays open, until a link leads to %s',
+  async (path) => {
+    await launch();
+    fireEvent.press(see('tab-settings'));
+    await tap('delete-all');
+    expect(isShown('delete-word')).toBe(true);
+    act(() => router.navigate(path));
+    await wait();
+    expect(screen.queryByTestId('delete-word', { includeHiddenElements: true })).toBeNull();
+  }
+);

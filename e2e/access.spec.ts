@@ -158,6 +158,7 @@ test('the keyboard goes through rows from top to bottom, whatever order they wer
 }) => {
   await saver.start();
   for (const kind of ['crypto', 'currency', 'gold']) await saver.add({ kind, quantity: '1' });
+  await expect(saver.see('holding-row')).toHaveCount(3);
   await saver.see('display-GBP').focus();
   for (const name of ['Jeweller’s prices', 'Gram gold', 'US dollar', 'Bitcoin']) {
     await page.keyboard.press('Tab');

@@ -1,6 +1,6 @@
-export { firstCurrency } from './model/settings';
 export {
   changeSettings,
+  finishOnboarding,
   loadSettings,
   usePrivateFormat,
   useSetting,

@@ -5,7 +5,7 @@ import { translator } from '~/shared/i18n';
 import { showToast } from '~/shared/ui';
 
 import { readSettings, writeSettings } from '../api/settingsStorage';
-import { defaultSettings, type Settings } from './settings';
+import { defaultSettings, firstCurrency, type Settings } from './settings';
 
 interface SettingsState {
   settings: Settings;
@@ -34,6 +34,12 @@ export function changeSettings(changes: Partial<Settings>): void {
   const settings = { ...useSettingsStore.getState().settings, ...changes };
   apply(settings);
   writeSettings(settings).catch(() => showToast(translator.t('settings.notSaved')));
+}
+
+/** Reads the language from the store, since a screen can still be showing the one before. */
+export function finishOnboarding(): void {
+  const { language } = useSettingsStore.getState().settings;
+  changeSettings({ onboarded: true, displayCurrency: firstCurrency(language) });
 }
 
 export const useSetting = <Name extends keyof Settings>(name: Name): Settings[Name] =>

@@ -1,8 +1,8 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { screen } from '@testing-library/react-native';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 import { getLocales } from 'expo-localization';
 
-import { isShown, openApp, restartApp, see, tap } from '#test/app';
+import { isShown, openApp, restartApp, see, tap, wait } from '#test/app';
 import { storeRecords } from '#test/database';
 import { aHolding } from '#test/records';
 
@@ -33,6 +33,14 @@ test.each([
     expect(see(`display-${currency}`)).toBeChecked();
   }
 );
+
+test('Continue takes the chosen language, even before the screen is drawn in it', async () => {
+  getLocales.mockReturnValue([{ languageCode: 'de', currencyCode: 'CHF' }]);
+  await openApp();
+  act(() => ['language-tr', 'continue'].forEach((id) => fireEvent.press(see(id))));
+  await wait();
+  expect(see('display-TRY')).toBeChecked();
+});
 
 test.each(['{"language":', '[]', '{"onboarded":true,"theme":"sepia"}'])(
   'unreadable settings (%s) fall back to the defaults, say so, and leave the records alone',

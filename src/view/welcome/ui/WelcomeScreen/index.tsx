@@ -1,15 +1,14 @@
 import type { ReactElement } from 'react';
 import { ScrollView, View } from 'react-native';
 
-import { changeSettings, firstCurrency, useSettingsWereUnreadable } from '~/entity/settings';
-import { useLanguage, useText } from '~/shared/i18n';
+import { finishOnboarding, useSettingsWereUnreadable } from '~/entity/settings';
+import { useText } from '~/shared/i18n';
 import { Banner, Button, CoinStack, HomeBarSpace, Screen, ScreenBody, Text } from '~/shared/ui';
 import { Notices } from '~/widget/notices';
 import { LanguageSwitcher } from '~/widget/setting-switchers';
 
 export function WelcomeScreen(): ReactElement {
   const t = useText();
-  const language = useLanguage();
   const wereUnreadable = useSettingsWereUnreadable();
   return (
     <Screen title={t('app.name')}>
@@ -26,13 +25,7 @@ export function WelcomeScreen(): ReactElement {
           <Text size="detail" tone="muted">
             {t('notice.notAdvice.text')}
           </Text>
-          <Button
-            testID="continue"
-            label={t('action.continue')}
-            onPress={() =>
-              changeSettings({ onboarded: true, displayCurrency: firstCurrency(language) })
-            }
-          />
+          <Button testID="continue" label={t('action.continue')} onPress={finishOnboarding} />
         </View>
       </ScrollView>
       <HomeBarSpace />

@@ -65,9 +65,15 @@ export function deletePurchase({ sales }: Savings, id: string): Change[] {
   ];
 }
 
-export const setInPortfolio = (purchases: readonly Purchase[], inPortfolio: boolean): Change[] => [
-  purchaseTable.update(purchases.map((purchase) => ({ ...purchase, inPortfolio }))),
-];
+export function setInPortfolio(
+  { purchases }: Savings,
+  ids: readonly string[],
+  inPortfolio: boolean
+): Change[] {
+  const named = new Set(ids);
+  const changed = purchases.rows.filter(({ id }) => named.has(id));
+  return [purchaseTable.update(changed.map((purchase) => ({ ...purchase, inPortfolio })))];
+}
 
 export function saveSale(draft: SaleDraft, stored: Sale | null): Change[] {
   const sale = { ...draft, ...identityOf(stored) };

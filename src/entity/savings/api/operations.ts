@@ -36,8 +36,8 @@ export const useSavePurchase = (): Operation<Parameters<typeof changes.savePurch
 export const useDeletePurchase = (): Operation<[id: string]> =>
   useOperationOnSavings(changes.deletePurchase);
 
-export const useSetInPortfolio = (): Operation<Parameters<typeof changes.setInPortfolio>> =>
-  useOperation(changes.setInPortfolio);
+export const useSetInPortfolio = (): Operation<[ids: readonly string[], inPortfolio: boolean]> =>
+  useOperationOnSavings(changes.setInPortfolio);
 
 export const useSaveSale = (): Operation<Parameters<typeof changes.saveSale>> =>
   useOperation(changes.saveSale);

@@ -9,7 +9,7 @@ export function CountVaultOffer(): ReactElement | null {
   const t = useText();
   const setInPortfolio = useSetInPortfolio();
   const uncounted = [...useVault().balances.values()].flatMap((balance) =>
-    isSoldOut(balance) ? [] : balance.purchase
+    isSoldOut(balance) ? [] : balance.purchase.id
   );
   if (uncounted.length === 0) return null;
 

@@ -32,7 +32,7 @@ export function RemoveRecordSheet({ record, onClose }: Props): ReactElement {
       confirmLabel={t('portfolio.takeOut.confirm')}
       onClose={onClose}
       onConfirm={() =>
-        setInPortfolio([purchase], false).then(
+        setInPortfolio([purchase.id], false).then(
           () => showToast(t('portfolio.takeOut.done')),
           () => showToast(t('portfolio.notChanged'))
         )

@@ -81,6 +81,19 @@ test('a tab answers at once after Save', async ({ saver, page }) => {
   await expect(saver.see('market-quarter')).toBeVisible();
 });
 
+test("the Portfolio's tab is a step forward in the browser, like any other", async ({
+  saver,
+  page,
+}) => {
+  await saver.start();
+  await saver.tap('tab-market');
+  await expect(page).toHaveURL('/market');
+  await saver.tap('tab-portfolio');
+  await expect(page).toHaveURL('/');
+  await page.goBack();
+  await expect(saver.see('market-quarter')).toBeVisible();
+});
+
 test('a sheet does not outlive its screen', async ({ saver, page }) => {
   await saver.start();
   await saver.tap('tab-settings', 'delete-all');

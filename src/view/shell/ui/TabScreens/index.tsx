@@ -1,10 +1,15 @@
 import { Navigator, TabRouter } from 'expo-router';
 import { memo, useState, type ReactElement } from 'react';
+import { Platform } from 'react-native';
 
 import { useShownTab, type Tabs } from '../../model/useShownTab';
 import { ScreenSlot } from '../ScreenSlot';
 import { TabBar } from '../TabBar';
 import { TabPage, TabPages } from './TabPages';
+
+// Android's Back leads to the Portfolio. In a browser that would make the Portfolio's tab a step
+// back in its history, which cancels a reload or a link that is followed just after.
+const BACK = { backBehavior: Platform.OS === 'web' ? 'fullHistory' : 'firstRoute' } as const;
 
 interface TabProps {
   descriptor: { route: object; render: () => ReactElement };
@@ -62,7 +67,7 @@ function RoutedTabs(): ReactElement {
 /** The router's ready-made tabs animate and measure every tab on each switch, which these never need. */
 export function TabScreens(): ReactElement {
   return (
-    <Navigator router={TabRouter}>
+    <Navigator router={TabRouter} routerOptions={BACK}>
       <RoutedTabs />
     </Navigator>
   );

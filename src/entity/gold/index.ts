@@ -1,5 +1,5 @@
 export { goldEditTable, storeGoldEdits, useGoldEdits, useGoldTable } from './api/goldEditTable';
-export { goldItemKey, goldRate, metalValue, totalFineGrams, unitFineGrams } from './model/goldRate';
+export { goldItemKey, goldRate, metalValue, unitFineGrams } from './model/goldRate';
 export {
   buildGoldTable,
   premiumEdit,

@@ -21,13 +21,14 @@ export {
   type HoldingKind,
   type PricedAsset,
 } from './model/asset';
+export { valueGroup, type AssetGroup } from './model/assetGroups';
 export { describeAsset } from './model/assetWording';
 export { holdingsToLower, type LoweredHolding } from './model/doubleCount';
 export { planSale, stockForSale, type Stock } from './model/goldForSale';
 export { heldCoins, lastUsedAsset, type Holding, type HoldingDraft } from './model/holding';
 export { isFarAbove, ownRateMarker, rateGap } from './model/ownRate';
 export { ownRateDrift, ownRateExcess } from './model/ownRateDrift';
-export type { AssetGroup, Portfolio, PortfolioRecord } from './model/portfolio';
+export type { Portfolio } from './model/portfolio';
 export { rateOf, suggestedRate, usePricing, type Pricing } from './model/pricing';
 export {
   costOfPart,
@@ -37,12 +38,13 @@ export {
   type Purchase,
   type PurchaseDraft,
 } from './model/purchase';
+export type { PortfolioRecord } from './model/record';
 export { resultOfSale, type Part, type SaleDraft } from './model/sale';
 export { safesOf, type Safe } from './model/safes';
 export { sharesOf } from './model/shares';
 export { useValueHistory } from './model/useValueHistory';
 export { priceChange, type DayValue } from './model/valueHistory';
-export { valueGroup, valuePortfolio } from './model/valuePortfolio';
+export { valuePortfolio } from './model/valuePortfolio';
 export { valuePurchase } from './model/valuePurchase';
 export { valueSafe } from './model/valueSafe';
 export {

@@ -1,5 +1,4 @@
-import { groupBy } from '~/shared/lib';
-import { sum, type Amount } from '~/shared/money';
+import { type Amount } from '~/shared/money';
 
 import type { GoldTable } from './goldTable';
 import { PURE_KARAT, type GoldItem } from './goldTypes';
@@ -22,14 +21,3 @@ export function goldRate(item: GoldItem, table: GoldTable, gramPrice: Amount): A
 
 export const goldItemKey = ({ goldType, karat }: GoldItem): string =>
   karat === null ? goldType : `${goldType}-${karat}`;
-
-export function totalFineGrams(
-  records: readonly (GoldItem & { quantity: Amount })[],
-  table: GoldTable
-): Amount {
-  return sum(
-    Array.from(groupBy(records, goldItemKey).values(), (alike) =>
-      sum(alike.map(({ quantity }) => quantity)).times(unitFineGrams(alike[0], table))
-    )
-  );
-}

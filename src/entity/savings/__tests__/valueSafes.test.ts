@@ -54,3 +54,17 @@ test('gifts count in fine grams, but not in the average cost of a gram', () => {
   expect(safe.value.minus(safe.withoutGifts.value).toFixed(2)).toBe('3960.56');
   expect(valueSafes([gift], pricingAt(SNAPSHOT))[0].averageGramCost).toBeNull();
 });
+
+test('a safe that kept some of its sums over an edit equals one worked out afresh', () => {
+  fc.assert(
+    fc.property(purchases, anyPurchase, fc.nat(20), anySnapshot, (all, edit, index, snapshot) => {
+      const pricing = pricingAt(snapshot);
+      valueSafes(all, pricing);
+      const edited = all.map((purchase, at) =>
+        at === index ? { ...purchase, quantity: '7', costAmount: edit.costAmount } : purchase
+      );
+      const copies = edited.map((purchase) => ({ ...purchase }));
+      expect(valueSafes(edited, pricing)).toEqual(valueSafes(copies, pricing));
+    })
+  );
+});

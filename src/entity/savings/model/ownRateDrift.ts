@@ -3,7 +3,8 @@ import { weakMapMemoize } from 'reselect';
 import { percentOf, roundForDisplay, sum, type Amount, type Currency } from '~/shared/money';
 
 import type { PricedAsset } from './asset';
-import type { AssetGroup, Portfolio } from './portfolio';
+import type { AssetGroup } from './assetGroups';
+import type { Portfolio } from './portfolio';
 import { rateOf, suggestedRate, type Pricing } from './pricing';
 import { valuePortfolio } from './valuePortfolio';
 

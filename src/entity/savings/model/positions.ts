@@ -1,4 +1,3 @@
-import { totalFineGrams, type GoldTable } from '~/entity/gold';
 import { groupBy } from '~/shared/lib';
 import { sum, sumStored, type Amount, type Currency } from '~/shared/money';
 
@@ -44,15 +43,4 @@ export const valuePositions = (
         ? { value: rate.amount.times(quantity), leftOut: 0 }
         : { value: null, leftOut: count };
     })
-  );
-
-export const fineGramsIn = (
-  positions: readonly Pick<Position, 'asset' | 'quantity'>[],
-  table: GoldTable
-): Amount =>
-  totalFineGrams(
-    positions.flatMap(({ asset, quantity }) =>
-      asset.kind === 'gold' ? { goldType: asset.goldType, karat: asset.karat, quantity } : []
-    ),
-    table
   );

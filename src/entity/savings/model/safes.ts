@@ -3,10 +3,10 @@ import { weakMapMemoize } from 'reselect';
 import { groupBy } from '~/shared/lib';
 import { CURRENCIES, sum, sumStored, toAmount, type Amount, type Currency } from '~/shared/money';
 
-import { heldPart } from './portfolio';
-import { toPositions, type Position } from './positions';
+import { createGrouper, type AssetGroup } from './assetGroups';
 import { costOfPart, isGift } from './purchase';
-import { isSoldOut, isWhole, type Balance, type SaleDetails, type Vault } from './vault';
+import { heldPart, type HeldPart } from './record';
+import { isSoldOut, type Balance, type SaleDetails, type Vault } from './vault';
 
 /** All about a safe that does not depend on prices. */
 export interface Safe {
@@ -14,33 +14,38 @@ export interface Safe {
   balances: Balance[];
   sales: SaleDetails[];
   /** The gold still held, as what was paid for and what was a gift. */
-  paid: Position[];
-  gifts: Position[];
+  paid: AssetGroup<HeldPart>[];
+  gifts: AssetGroup<HeldPart>[];
   /** The cost of the gold still held. */
   cost: Amount;
   /** Null until something is sold. */
   realised: Amount | null;
 }
 
-const costLeft = (held: readonly Balance[]): Amount =>
-  sum([
-    sumStored(held.filter(isWhole).map(({ purchase }) => purchase.costAmount)),
-    ...held
-      .filter((balance) => !isWhole(balance))
-      .map(({ purchase, left }) => costOfPart(purchase, toAmount(left))),
+const groupByAsset = createGrouper<HeldPart>();
+
+const costOfGroup = weakMapMemoize(({ records }: AssetGroup<HeldPart>): Amount => {
+  const isUnsold = ({ purchase, quantity }: HeldPart): boolean => quantity === purchase.quantity;
+  return sum([
+    sumStored(records.filter(isUnsold).map(({ purchase }) => purchase.costAmount)),
+    ...records
+      .filter((part) => !isUnsold(part))
+      .map(({ purchase, quantity }) => costOfPart(purchase, toAmount(quantity))),
   ]);
+});
 
 function buildSafe(currency: Currency, balances: Balance[], allSales: SaleDetails[]): Safe {
   const sales = allSales.filter(({ parts }) => parts[0].purchase.costCurrency === currency);
   const profits = sales.flatMap(({ profit }) => profit ?? []);
-  const held = balances.filter((balance) => !isSoldOut(balance));
+  const held = balances.filter((balance) => !isSoldOut(balance)).map(heldPart);
+  const paid = groupByAsset(held.filter(({ purchase }) => !isGift(purchase)));
   return {
     currency,
     balances,
     sales,
-    paid: toPositions(held.filter(({ purchase }) => !isGift(purchase)).map(heldPart)),
-    gifts: toPositions(held.filter(({ purchase }) => isGift(purchase)).map(heldPart)),
-    cost: costLeft(held),
+    paid,
+    gifts: groupByAsset(held.filter(({ purchase }) => isGift(purchase))),
+    cost: sum(paid.map(costOfGroup)),
     realised: profits.length > 0 ? sum(profits) : null,
   };
 }

@@ -6,6 +6,7 @@ import { groupBy, type CalendarDay } from '~/shared/lib';
 import { ONE, percentOf, sum, sumAtPrices, type Amount, type Currency } from '~/shared/money';
 
 import { assetKey, goldAsset, type Asset, type CoinAsset } from './asset';
+import type { AssetGroup } from './assetGroups';
 import type { Portfolio } from './portfolio';
 import type { Position } from './positions';
 import { rateOf } from './pricing';
@@ -40,14 +41,20 @@ function toLine({ asset, quantity }: Position, table: GoldTable): Line {
   return { asset: FINE_GOLD, quantity: quantity.times(goldRate(asset, table, ONE)) };
 }
 
-/** A few lines that are worth the same as all the records, at any prices. */
-const basketOf = weakMapMemoize(({ groups }: Portfolio, table: GoldTable): Line[] => {
-  const lines = groups.flatMap(({ positions }) => positions.map((held) => toLine(held, table)));
-  return Array.from(groupBy(lines, ({ asset }) => assetKey(asset)).values(), (alike) => ({
+const addAlike = (lines: readonly Line[]): Line[] =>
+  Array.from(groupBy(lines, ({ asset }) => assetKey(asset)).values(), (alike) => ({
     asset: alike[0].asset,
     quantity: sum(alike.map(({ quantity }) => quantity)),
   }));
-});
+
+const linesOf = weakMapMemoize(({ positions }: AssetGroup, table: GoldTable): Line[] =>
+  addAlike(positions.map((position) => toLine(position, table)))
+);
+
+/** A few lines that are worth the same as all the records, at any prices. */
+const basketOf = weakMapMemoize(({ groups }: Portfolio, table: GoldTable): Line[] =>
+  addAlike(groups.flatMap((group) => linesOf(group, table)))
+);
 
 /** Null unless the coin has a price on every day. */
 function pricesOn(days: readonly KeptDay[], { coinId }: CoinAsset): string[] | null {

@@ -4,11 +4,10 @@ import { recordOf } from '~/shared/lib';
 import type { Amount, Currency } from '~/shared/money';
 
 import { HOLDING_KINDS, type HoldingKind } from './asset';
-import type { AssetGroup, Portfolio } from './portfolio';
-import { addSubtotals, fineGramsIn, valuePositions, type Subtotal } from './positions';
+import { fineGramsIn, valueGroup, type ValuedGroup } from './assetGroups';
+import type { Portfolio } from './portfolio';
+import { addSubtotals, type Subtotal } from './positions';
 import type { Pricing } from './pricing';
-
-type ValuedGroup = AssetGroup & Subtotal;
 
 export interface PortfolioValue extends Subtotal {
   currency: Currency;
@@ -16,13 +15,6 @@ export interface PortfolioValue extends Subtotal {
   fineGramsHeld: Amount;
   byKind: Record<HoldingKind, Subtotal & { groups: ValuedGroup[] }>;
 }
-
-export const valueGroup = weakMapMemoize(
-  (group: AssetGroup, currency: Currency, pricing: Pricing): ValuedGroup => ({
-    ...group,
-    ...valuePositions(group.positions, currency, pricing),
-  })
-);
 
 export const valuePortfolio = weakMapMemoize(
   ({ groups, unreadable }: Portfolio, currency: Currency, pricing: Pricing): PortfolioValue => {

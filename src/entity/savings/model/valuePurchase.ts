@@ -1,20 +1,20 @@
-import { percentOf, toAmount, ZERO, type Amount } from '~/shared/money';
+import { toAmount, ZERO, type Amount } from '~/shared/money';
 
 import { rateOf, type Pricing } from './pricing';
 import { costOfPart, purchasedAsset, type PricedPurchase, type Purchase } from './purchase';
 
-/** Value, profit and percentage are null when a rate is missing. A gift has no percentage. */
+/** Value and profit are null when a rate is missing. */
 export interface Outcome {
   cost: Amount;
   value: Amount | null;
   profit: Amount | null;
-  percent: Amount | null;
 }
 
-export function toOutcome(cost: Amount, value: Amount | null): Outcome {
-  const profit = value && value.minus(cost);
-  return { cost, value, profit, percent: profit && percentOf(profit, cost) };
-}
+export const toOutcome = (cost: Amount, value: Amount | null): Outcome => ({
+  cost,
+  value,
+  profit: value && value.minus(cost),
+});
 
 /** The outcome of what is left of a purchase. With nothing left, it needs no prices. */
 export function valuePurchase(

@@ -19,8 +19,9 @@ interface Props {
 
 export function SafeSummary({ safe, pricing, unreadable }: Props): ReactElement {
   const format = usePrivateFormat();
-  const perYear = yearlyRate(safe, pricing, toCalendarDay(new Date()));
-  const chartedSafe = useDeferredValue(safe);
+  // The yearly rate and the chart go through every purchase, so after a save they follow the profit.
+  const deferredSafe = useDeferredValue(safe);
+  const perYear = yearlyRate(deferredSafe, pricing, toCalendarDay(new Date()));
   return (
     <View className="gap-3 px-6">
       <PriceTime />
@@ -28,7 +29,7 @@ export function SafeSummary({ safe, pricing, unreadable }: Props): ReactElement 
       <UnreadableRows count={unreadable} format={format} />
       <SafeCard safe={safe} pricing={pricing} perYear={perYear} />
       <AfterFirstFrame placeholder={<Card className="mb-16 h-[14.625rem]" />}>
-        <GramCostCard safe={chartedSafe} pricing={pricing} />
+        <GramCostCard safe={deferredSafe} pricing={pricing} />
         <SafeActions safe={safe} />
       </AfterFirstFrame>
     </View>

@@ -22,13 +22,14 @@ interface Props {
 export function Badge({ text, tint, testID }: Props): ReactElement {
   const { ground, tone } = TINTS[tint];
   return (
-    <View
+    <Text
       testID={testID}
+      size="caption"
+      weight="medium"
+      tone={tone}
       className={clsx('max-w-full self-start rounded-control px-2 py-0.5', ground)}>
-      <Text size="caption" weight="medium" tone={tone}>
-        {text}
-      </Text>
-    </View>
+      {text}
+    </Text>
   );
 }
 

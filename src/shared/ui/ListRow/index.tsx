@@ -35,11 +35,6 @@ export function ListRow({
   ...props
 }: Props): ReactElement {
   const sentence = [title, detail, ...spokenFigures, caption, ownRateMarker, note].filter(Boolean);
-  const detailLine = detail ? (
-    <Text size="detail" tone="muted" className="w-full">
-      {detail}
-    </Text>
-  ) : null;
   return (
     <Pressable
       role="button"
@@ -53,12 +48,18 @@ export function ListRow({
       {picture ?? <View className="-my-2 ml-5 w-5 border-l border-line" />}
       <View className="flex-1 flex-row flex-wrap items-start gap-x-3 gap-y-0.5 self-center web:fit-row">
         {/* On a phone, a lone child that may also shrink loses its basis and is squeezed. */}
-        <View className="grow basis-[6.25rem] web:shrink">
-          <Text size={picture ? 'body' : 'detail'}>{title}</Text>
-          {!isDetailWide && detailLine}
-        </View>
+        <Text
+          size={picture ? 'body' : 'detail'}
+          className="min-w-0 grow basis-[6.25rem] web:shrink">
+          {title}
+          {detail && !isDetailWide ? <Text size="detail" tone="muted">{`\n${detail}`}</Text> : null}
+        </Text>
         <View className="ml-auto max-w-full items-end">{children}</View>
-        {isDetailWide && detailLine}
+        {detail && isDetailWide ? (
+          <Text size="detail" tone="muted" className="w-full">
+            {detail}
+          </Text>
+        ) : null}
         {caption ? (
           <Text size="caption" tone="muted" className="w-full">
             {caption}

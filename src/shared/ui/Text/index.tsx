@@ -1,10 +1,10 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
-import { Text as NativeText, type TextProps, type TextStyle } from 'react-native';
+import { Text as NativeText, type TextProps } from 'react-native';
 
 import { typeScale } from '~/shared/theme';
 
-import { fitToWidth } from './fitToWidth';
+import { figureSetting } from './figureSetting';
 
 const SIZES: Record<keyof typeof typeScale, string> = {
   display: 'text-display',
@@ -31,8 +31,6 @@ const TONES = {
   'on-action': 'text-on-action',
 };
 
-const TABULAR: TextStyle = { fontVariant: ['tabular-nums'] };
-
 export type Tone = keyof typeof TONES;
 
 interface Props extends TextProps {
@@ -58,10 +56,9 @@ export function Text({
 
 type FigureProps = Props & { children: string };
 
-function figureProps({ children, size = 'body', maxFontSizeMultiplier }: FigureProps): TextProps {
-  const fit = fitToWidth(children, typeScale[size], maxFontSizeMultiplier);
-  // Not an array: NativeWind adds each render's classes to one, and the old colours would stay.
-  return { ...fit, style: { ...TABULAR, ...(fit.style as TextStyle) } };
+function figureProps({ children, size = 'body', ...props }: FigureProps): TextProps {
+  const setting = figureSetting(children, typeScale[size], props.maxFontSizeMultiplier);
+  return { ...setting, className: clsx(setting.className, props.className) };
 }
 
 /** One line with tabular digits, which shrinks where it would otherwise be cut or broken. */

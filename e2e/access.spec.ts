@@ -122,6 +122,20 @@ for (const reducedMotion of ['no-preference', 'reduce']) {
   });
 }
 
+test('a sheet starts to leave from where it stood', async ({ saver, page }) => {
+  await page.emulateMedia({ reducedMotion: 'no-preference' });
+  await saver.start();
+  await saver.tap('tab-settings', 'delete-all');
+  await settle(page);
+  const [stood, leavesFrom] = await saver.see('cancel').evaluate((cancel) => {
+    const topIn = (layer) => document.querySelector(`${layer} h2`).getBoundingClientRect().top;
+    const before = topIn('[aria-modal]');
+    cancel.click();
+    return [before, topIn('body > [inert]')];
+  });
+  expect(leavesFrom).toBeCloseTo(stood, 0);
+});
+
 test('the keyboard reaches only the screen in view', async ({ saver, page }) => {
   await saver.start();
   await saver.tap('tab-settings');

@@ -5,16 +5,17 @@ import { useSlideDuration } from './motion';
 import type { SheetExit } from './useSheetExit';
 
 function slideCopyAway(layer: HTMLElement, duration: number): void {
+  const scrolled = Array.from(layer.querySelectorAll('*'), (node) => node.scrollTop);
   const copy = layer.cloneNode(true) as HTMLElement;
   Object.assign(copy.style, { position: 'fixed', inset: '0' });
   copy.inert = true;
   copy.ariaHidden = 'true';
   document.body.append(copy);
 
-  const originals = layer.querySelectorAll('*');
-  const scrolled = Array.from(originals, (node) => node.scrollTop);
-  copy.querySelectorAll('*').forEach((node, index) => {
+  copy.querySelectorAll<HTMLElement>('*').forEach((node, index) => {
     node.removeAttribute('data-testid');
+    // The copy would otherwise begin by coming in again.
+    node.style.animation = 'none';
     if (scrolled[index]) node.scrollTop = scrolled[index];
   });
 

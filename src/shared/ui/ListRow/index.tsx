@@ -35,6 +35,11 @@ export function ListRow({
   ...props
 }: Props): ReactElement {
   const sentence = [title, detail, ...spokenFigures, caption, ownRateMarker, note].filter(Boolean);
+  const detailLine = detail ? (
+    <Text size="detail" tone="muted" className={isDetailWide ? 'w-full' : 'web:block'}>
+      {detail}
+    </Text>
+  ) : null;
   return (
     <Pressable
       role="button"
@@ -51,15 +56,11 @@ export function ListRow({
         <Text
           size={picture ? 'body' : 'detail'}
           className="min-w-0 grow basis-[6.25rem] web:shrink">
-          {title}
-          {detail && !isDetailWide ? <Text size="detail" tone="muted">{`\n${detail}`}</Text> : null}
+          {detailLine && !isDetailWide ? `${title}\n` : title}
+          {!isDetailWide && detailLine}
         </Text>
         <View className="ml-auto max-w-full items-end">{children}</View>
-        {detail && isDetailWide ? (
-          <Text size="detail" tone="muted" className="w-full">
-            {detail}
-          </Text>
-        ) : null}
+        {isDetailWide && detailLine}
         {caption ? (
           <Text size="caption" tone="muted" className="w-full">
             {caption}

@@ -1,5 +1,4 @@
-import { useNavigation } from 'expo-router/react-navigation';
-import { useEffect, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { Modal, ScrollView, StyleSheet, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
@@ -15,6 +14,7 @@ import { TapGuard, useTapGuards } from '../TapGuard';
 import { Heading } from '../Text';
 import { FADE_IN, FADE_OUT, useSlideDuration } from './motion';
 import { SheetPanel } from './SheetPanel';
+import { useCloseWithScreen } from './useCloseWithScreen';
 import { useSheetExit, type Leave } from './useSheetExit';
 
 const FILL = { flex: 1, justifyContent: 'flex-end' } as const;
@@ -41,10 +41,7 @@ export function Sheet({ title, onClose, pinned, children }: Props): ReactElement
     animationFillMode: 'both',
   } as const;
   useTapGuards();
-
-  // A link or a browser's Back button can leave the screen from under its sheet.
-  const navigation = useNavigation();
-  useEffect(() => navigation.addListener('blur', onClose), [navigation, onClose]);
+  useCloseWithScreen(onClose);
 
   const header = (
     <View className="min-h-14 flex-row items-center gap-2 pl-6 pr-3">

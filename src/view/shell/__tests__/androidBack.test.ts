@@ -52,3 +52,12 @@ test('Back closes an unchanged form at once, and then leaves the app', async () 
   expect([isShown('confirm'), isShown('save')]).toEqual([false, false]);
   expect(await pressBack()).toBe(false);
 });
+
+test('Back leads from any tab straight to the Portfolio, and then leaves the app', async () => {
+  await launch();
+  await tap('tab-market');
+  await tap('tab-vault');
+  expect(await pressBack()).toBe(true);
+  expect(screen).toHavePathname('/');
+  expect(await pressBack()).toBe(false);
+});

@@ -51,3 +51,14 @@ test.each(['/market', '/history'])(
     expect(screen.queryByTestId('delete-word', { includeHiddenElements: true })).toBeNull();
   }
 );
+
+test('a sheet asked for just as a form covers its screen does not stay over the form', async () => {
+  await launch();
+  await tap('tab-settings');
+  const deleteAll = see('delete-all');
+  fireEvent.press(see('jeweller-prices'));
+  fireEvent.press(deleteAll);
+  await wait();
+  expect(screen).toHavePathname('/jeweller-prices');
+  expect(screen.queryByTestId('delete-word', { includeHiddenElements: true })).toBeNull();
+});

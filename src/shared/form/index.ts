@@ -9,3 +9,4 @@ export {
 export { NoteField } from './NoteField';
 export { NumberField } from './NumberField';
 export { useSchemaForm } from './useSchemaForm';
+export { useSelectOnFocus } from './useSelectOnFocus';

@@ -247,3 +247,12 @@ test('the coin list is searchable, and says when nothing matches', async () => {
   await tap('save');
   expect(storedRows('holdings')).toMatchObject([{ coinId: 'shiba-inu', coinSymbol: 'SHIB' }]);
 });
+
+test('a karat is selected only until it has the focus, so that no typed digit is', async () => {
+  await launch();
+  await tap('add');
+  await enter({ 'gold-type': 'bracelet' });
+  expect(see('karat')).toHaveProp('selectTextOnFocus', true);
+  fireEvent(see('karat'), 'focus');
+  expect(see('karat')).toHaveProp('selectTextOnFocus', false);
+});

@@ -1,6 +1,6 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { useController } from 'react-hook-form';
-import { TextInput } from 'react-native';
+import { Platform, TextInput } from 'react-native';
 
 import { enter, isShown, launch, read, restartApp, see, tap, wait } from '#test/app';
 import { allowWrites, refuseWrites, runSql, storedRows } from '#test/database';
@@ -69,6 +69,8 @@ test('seven prices take ten taps from the Portfolio, and the next key moves on',
   expect(see('price-quarter')).toHaveProp('selectTextOnFocus', true);
   fireEvent(see('price-quarter'), 'focus');
   expect(see('price-quarter')).toHaveProp('selectTextOnFocus', false);
+  // Given a hint, iOS would add a button that is always in English.
+  expect(see('price-quarter').props.enterKeyHint).toBe(Platform.select({ android: 'next' }));
   const { focus } = TextInput.prototype;
   focus.mockClear();
   fireEvent(see('price-quarter'), 'submitEditing');

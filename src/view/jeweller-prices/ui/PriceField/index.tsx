@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { useFormContext, useWatch } from 'react-hook-form';
-import { View } from 'react-native';
+import { Platform, View } from 'react-native';
 
 import {
   describePremium,
@@ -11,14 +11,13 @@ import {
   isUnusualPremium,
   type GoldType,
 } from '~/entity/gold';
-import { NumberField } from '~/shared/form';
+import { NumberField, useSelectOnFocus } from '~/shared/form';
 import { useFormat } from '~/shared/format';
 import { useText } from '~/shared/i18n';
 import { Text } from '~/shared/ui';
 
 import { premiumIn, type PriceRow } from '../../model/priceRows';
 import type { PriceValues } from '../../model/pricesInput';
-import { useSelectOnFocus } from '../../model/useSelectOnFocus';
 
 interface Props {
   row: PriceRow;
@@ -37,6 +36,7 @@ export function PriceField({ row, nextType }: Props): ReactElement {
   const premium = premiumIn(text ?? '', row);
   const name = goldName(row, t);
   const gap = premium && isAllowedPremium(premium) ? describePremium(premium, format, t) : null;
+  const enterKey = nextType ? 'next' : 'done';
 
   return (
     <NumberField
@@ -46,7 +46,8 @@ export function PriceField({ row, nextType }: Props): ReactElement {
       label={t(`goldTable.priceOf.${goldUnit(goldType)}`, { name })}
       placeholder={format.money(row.metalValue, currency)}
       {...selectOnFocus}
-      enterKeyHint={nextType ? 'next' : 'done'}
+      // An iPhone's keypad has no such key, and React Native would add one that is always in English.
+      enterKeyHint={Platform.OS === 'ios' ? undefined : enterKey}
       submitBehavior={nextType ? 'submit' : 'blurAndSubmit'}
       onSubmitEditing={nextType && (() => setFocus(`prices.${nextType}`))}
       leading={

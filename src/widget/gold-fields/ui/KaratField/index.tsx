@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { useFormContext, useWatch } from 'react-hook-form';
 
-import { NumberField } from '~/shared/form';
+import { NumberField, useSelectOnFocus } from '~/shared/form';
 import { useText } from '~/shared/i18n';
 import { NUMBER_RULES } from '~/shared/typed-number';
 import { Chips } from '~/shared/ui';
@@ -14,13 +14,14 @@ export function KaratField(): ReactElement {
   const t = useText();
   const { control, setValue } = useFormContext<GoldValues>();
   const karat = useWatch({ control, name: 'karat' });
+  const selectOnFocus = useSelectOnFocus();
   return (
     <NumberField
       id="karat"
       name="karat"
       label={t('gold.karat')}
       rule={NUMBER_RULES.karat}
-      selectTextOnFocus
+      {...selectOnFocus}
       beside={
         <Chips
           testID="karat"

@@ -20,36 +20,42 @@ interface Scaled {
   places: number;
 }
 
-const NOTHING: Scaled = { units: 0n, places: 0 };
+/** A running sum of units for each number of places. */
+type Tally = bigint[];
 
 function toScaled(value: string): Scaled {
   const mark = value.indexOf('.');
   return { units: BigInt(value.replace('.', '')), places: mark < 0 ? 0 : value.length - mark - 1 };
 }
 
-function sumScaled(terms: readonly Scaled[]): Amount {
-  const unitsByPlaces = [0n];
-  for (const { units, places } of terms) {
-    unitsByPlaces[places] = (unitsByPlaces[places] ?? 0n) + units;
-  }
+function addTo(tally: Tally, { units, places }: Scaled): void {
+  tally[places] = (tally[places] ?? 0n) + units;
+}
+
+function totalOf(tally: Tally): Amount {
   let total = 0n;
-  for (const units of unitsByPlaces) total = total * 10n + (units ?? 0n);
-  return toAmount(`${total}e-${unitsByPlaces.length - 1}`);
+  for (const units of tally) total = total * 10n + (units ?? 0n);
+  return toAmount(`${total}e-${tally.length - 1}`);
 }
 
 /** The same as `sum` for stored amounts, and several times faster. */
-export const sumStored = (values: readonly string[]): Amount => sumScaled(values.map(toScaled));
+export function sumStored(values: readonly string[]): Amount {
+  const tally = [0n];
+  for (const value of values) addTo(tally, toScaled(value));
+  return totalOf(tally);
+}
 
-/** Values the same stored quantities at one list of stored prices after another. */
-export function sumAtPrices(quantities: readonly string[]): (prices: readonly string[]) => Amount {
-  const scaled = quantities.map(toScaled);
-  return (prices) =>
-    sumScaled(
-      prices.map((text, index) => {
-        const [price, quantity = NOTHING] = [toScaled(text), scaled[index]];
-        return { units: price.units * quantity.units, places: price.places + quantity.places };
-      })
-    );
+/** What stored quantities are worth together at each one's first price, its second, and so on. */
+export function sumsAtPrices(lines: readonly { quantity: string; prices: string[] }[]): Amount[] {
+  const tallies: Tally[] = [];
+  for (const { quantity, prices } of lines) {
+    const { units, places } = toScaled(quantity);
+    prices.map(toScaled).forEach((price, index) => {
+      const product = { units: price.units * units, places: price.places + places };
+      addTo((tallies[index] ??= [0n]), product);
+    });
+  }
+  return tallies.map(totalOf);
 }
 
 /**

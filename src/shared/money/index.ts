@@ -4,7 +4,7 @@ export {
   percentOf,
   roundForDisplay,
   sum,
-  sumAtPrices,
+  sumsAtPrices,
   sumStored,
   toAmount,
   ZERO,

@@ -3,7 +3,15 @@ import { weakMapMemoize } from 'reselect';
 import { buildGoldTable, goldRate, type GoldTable } from '~/entity/gold';
 import type { KeptDay } from '~/entity/price';
 import { groupBy, type CalendarDay } from '~/shared/lib';
-import { ONE, percentOf, sum, sumAtPrices, type Amount, type Currency } from '~/shared/money';
+import {
+  ONE,
+  percentOf,
+  sum,
+  sumsAtPrices,
+  ZERO,
+  type Amount,
+  type Currency,
+} from '~/shared/money';
 
 import { assetKey, goldAsset, type Asset, type CoinAsset } from './asset';
 import type { AssetGroup } from './assetGroups';
@@ -68,14 +76,16 @@ const sumsInDollars = weakMapMemoize((basket: Line[], days: readonly KeptDay[]) 
   const coins = basket.flatMap(({ asset, quantity }) =>
     asset.kind === 'crypto' ? { asset, quantity, prices: pricesOn(days, asset) } : []
   );
-  const priced = coins.flatMap(({ quantity, prices }) => (prices ? { quantity, prices } : []));
+  const priced = coins.flatMap(({ quantity, prices }) =>
+    prices ? { quantity: quantity.toFixed(), prices } : []
+  );
   // Ten years of fifty coins are forty thousand products, too many to work out as decimals.
-  const coinsAt = sumAtPrices(priced.map(({ quantity }) => quantity.toFixed()));
+  const coinSums = sumsAtPrices(priced);
 
   function sumOn({ rates }: KeptDay, index: number): Amount {
     const pricing = { rates, goldTable: UNEDITED_TABLE };
     return sum([
-      coinsAt(priced.map(({ prices }) => prices[index] ?? '0')),
+      coinSums[index] ?? ZERO,
       ...goldAndCash.flatMap(
         ({ asset, quantity }) => rateOf(asset, 'USD', pricing)?.amount.times(quantity) ?? []
       ),

@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 
 import { anyAmount } from '#test/arbitraries';
 
-import { sum, sumAtPrices, sumStored, toAmount } from '..';
+import { sum, sumsAtPrices, sumStored, toAmount } from '..';
 
 const stored = fc.oneof(anyAmount(15, 8), fc.constantFrom('0', '0.0', '007.50', '.5', '5.'));
 
@@ -15,12 +15,12 @@ test('adding stored amounts as whole numbers gives the exact decimal sum', () =>
 });
 
 test('quantities at prices give the exact sum of their products', () => {
+  const line = fc.record({ quantity: stored, prices: fc.tuple(stored, stored) });
   fc.assert(
-    fc.property(fc.array(fc.tuple(stored, stored)), (lines) => {
-      const worthAt = sumAtPrices(lines.map(([quantity]) => quantity));
-      expect(worthAt(lines.map(([, price]) => price)).toFixed()).toBe(
-        sum(lines.map(([quantity, price]) => toAmount(quantity).times(price))).toFixed()
-      );
+    fc.property(fc.array(line, { minLength: 1 }), (lines) => {
+      const worthAt = (index) =>
+        sum(lines.map(({ quantity, prices }) => toAmount(quantity).times(prices[index]))).toFixed();
+      expect(sumsAtPrices(lines).map((worth) => worth.toFixed())).toEqual([0, 1].map(worthAt));
     })
   );
 });

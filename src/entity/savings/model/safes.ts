@@ -6,7 +6,7 @@ import { CURRENCIES, sum, sumStored, toAmount, type Amount, type Currency } from
 import { createGrouper, type AssetGroup } from './assetGroups';
 import { costOfPart, isGift } from './purchase';
 import { heldPart, type HeldPart } from './record';
-import { isSoldOut, type Balance, type SaleDetails, type Vault } from './vault';
+import { isSoldOut, isWhole, type Balance, type SaleDetails, type Vault } from './vault';
 
 /** All about a safe that does not depend on prices. */
 export interface Safe {
@@ -25,12 +25,12 @@ export interface Safe {
 const groupByAsset = createGrouper<HeldPart>();
 
 const costOfGroup = weakMapMemoize(({ records }: AssetGroup<HeldPart>): Amount => {
-  const isUnsold = ({ purchase, quantity }: HeldPart): boolean => quantity === purchase.quantity;
+  const held = records.map(({ purchase, quantity }) => ({ purchase, left: quantity }));
   return sum([
-    sumStored(records.filter(isUnsold).map(({ purchase }) => purchase.costAmount)),
-    ...records
-      .filter((part) => !isUnsold(part))
-      .map(({ purchase, quantity }) => costOfPart(purchase, toAmount(quantity))),
+    sumStored(held.filter(isWhole).map(({ purchase }) => purchase.costAmount)),
+    ...held
+      .filter((balance) => !isWhole(balance))
+      .map(({ purchase, left }) => costOfPart(purchase, toAmount(left))),
   ]);
 });
 

@@ -8,19 +8,19 @@ import type { Pricing } from './pricing';
 import type { Safe } from './safes';
 import { toOutcome, type Outcome } from './valuePurchase';
 
-interface Return extends Outcome {
+interface SafeOutcome extends Outcome {
   /** Null also for gifts alone, which cost nothing. */
   percent: Amount | null;
 }
 
-interface SafeValue extends Return {
-  withoutGifts: Return;
+interface SafeValue extends SafeOutcome {
+  withoutGifts: SafeOutcome;
   fineGrams: Amount;
   /** The cost of one fine gram, over the held grams that were paid for. */
   averageGramCost: Amount | null;
 }
 
-function toReturn(cost: Amount, value: Amount | null): Return {
+function toSafeOutcome(cost: Amount, value: Amount | null): SafeOutcome {
   const outcome = toOutcome(cost, value);
   return { ...outcome, percent: outcome.profit && percentOf(outcome.profit, cost) };
 }
@@ -35,8 +35,8 @@ export const valueSafe = weakMapMemoize((safe: Safe, pricing: Pricing): SafeValu
   const [paid, gifts] = [wholeValue(safe.paid), wholeValue(safe.gifts)];
   const paidGrams = fineGramsIn(safe.paid, pricing.goldTable);
   return {
-    ...toReturn(safe.cost, paid && gifts && paid.plus(gifts)),
-    withoutGifts: toReturn(safe.cost, paid),
+    ...toSafeOutcome(safe.cost, paid && gifts && paid.plus(gifts)),
+    withoutGifts: toSafeOutcome(safe.cost, paid),
     fineGrams: paidGrams.plus(fineGramsIn(safe.gifts, pricing.goldTable)),
     averageGramCost: paidGrams.isZero() ? null : safe.cost.div(paidGrams),
   };

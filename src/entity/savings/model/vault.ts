@@ -33,7 +33,8 @@ export interface Vault {
 export const isSoldOut = ({ left }: Balance): boolean => left === '0';
 
 /** None of it has been sold or given away. */
-export const isWhole = ({ purchase, left }: Balance): boolean => left === purchase.quantity;
+export const isWhole = ({ purchase, left }: Omit<Balance, 'sales'>): boolean =>
+  left === purchase.quantity;
 
 const safeAndGold = ({ purchase }: Part): string =>
   `${purchase.costCurrency} ${goldItemKey(purchase)}`;

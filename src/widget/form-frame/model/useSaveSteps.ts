@@ -16,7 +16,7 @@ export interface SaveSteps<Draft> {
   choiceFor?: (draft: Draft, save: (answered: Draft) => void) => Question | null;
   savedText?: (draft: Draft) => string;
   /** Where Save leads, if not back to the screen that opened the form. */
-  savedHref?: () => Href | undefined;
+  whereSaveLeads?: () => Href | undefined;
 }
 
 /** Takes a valid draft through its questions to storage. */
@@ -29,7 +29,7 @@ export function useSaveSteps<Draft>(
 
   const save = (draft: Draft): void =>
     void exit.finish(() => steps.onSave(draft), {
-      href: steps.savedHref?.(),
+      href: steps.whereSaveLeads?.(),
       onDone: () => steps.onSaved?.(draft),
       done: steps.savedText?.(draft) ?? t('form.saved'),
       failed: t('form.notSaved'),

@@ -38,7 +38,7 @@ export function HoldingForm({ stored, firstValues, startsAtQuantity }: Props): R
       form={form}
       onSave={(draft) => saveHolding(draft, stored)}
       warningsFor={(draft) => rateWarnings(draft, stored, { pricing, format, t })}
-      savedHref={wayToPortfolio}
+      whereSaveLeads={wayToPortfolio}
       deletion={
         stored
           ? { title: t('holding.deleteTitle'), onDelete: () => deleteHolding(stored.id) }

@@ -1,7 +1,7 @@
 import { useDeferredValue, useMemo, type ReactElement } from 'react';
 import { View } from 'react-native';
 
-import { heldCoins, useHoldings, usePricing, type CoinAsset } from '~/entity/savings';
+import { assetKey, heldCoins, useHoldings, usePricing, type CoinAsset } from '~/entity/savings';
 import { useSetting } from '~/entity/settings';
 import { useText } from '~/shared/i18n';
 import { AfterFirstFrame, Heading, RecordList, Screen } from '~/shared/ui';
@@ -15,8 +15,8 @@ import { SmallPrint } from '../SmallPrint';
 
 type Item = 'tables' | CoinAsset;
 
-const keyOf = (item: Item): string => (item === 'tables' ? '' : item.coinId);
-const typeOf = (item: Item): string => typeof item;
+const keyOf = (item: Item): string => (item === 'tables' ? item : assetKey(item));
+const typeOf = (item: Item): string => (item === 'tables' ? item : 'coin');
 
 export function MarketScreen(): ReactElement {
   const t = useText();

@@ -27,7 +27,9 @@ export function FigureRow({ label, figure, testID, className }: Props): ReactEle
       <Text size="detail" tone="muted" className="shrink">
         {label}
       </Text>
-      <Figure testID={testID}>{figure}</Figure>
+      <Figure testID={testID} className="ml-auto">
+        {figure}
+      </Figure>
     </SpreadRow>
   );
 }

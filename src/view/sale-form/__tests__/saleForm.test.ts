@@ -27,7 +27,7 @@ test('a sale takes the oldest first, shows that before Save, and can be edited a
   expect(see('preview')).toHaveTextContent(/Your Portfolio will have 4 quarters/);
   await tap('save');
   expect(safeFigures()).toEqual(['₺26,000.00', '₺32,612.87', '+₺5,700.00']);
-  expect(see('sale-row')).toHaveTextContent(/Sold 3 quarters.*for ₺12,000.00\+₺5,700.00/);
+  expect(see('sale-row')).toHaveTextContent(/Sold 3 quarters\+₺5,700.00.*for ₺12,000.00/);
   expect(read('purchase-row').slice(1)).toEqual([
     '2 quarters left\n31 Dec · cost ₺6,000.00+₺1,921.11₺7,921.11',
     '2 quarters\n15 Jun · cost ₺3,300.00none left₺0.00',

@@ -28,6 +28,7 @@ export function RecordRow({ item, context }: Props): ReactElement {
       picture={<GoldPicture goldType={purchase.goldType} isGrey={!isPurchase} />}
       title={title}
       detail={detail}
+      isDetailWide={!isPurchase}
       ownRateMarker={marker}
       note={context.format.isMasked ? undefined : note}
       spokenFigures={spokenFigures}

@@ -219,3 +219,13 @@ test('Market scrolls to the last of many coins, and back to its tables', async (
   await saver.scrollTo('market-EUR-TRY');
   await expect(saver.see('market-EUR-TRY')).toHaveText('₺34.7826');
 });
+
+test("a date's error comes into view on a small phone", async ({ saver, page }) => {
+  await page.setViewportSize({ width: 320, height: 640 });
+  await saver.start();
+  await saver.tap('tab-vault', 'add');
+  await saver.enter({ 'gold-type': 'bracelet', quantity: '1', cost: '1' });
+  await saver.see('date').evaluate((input) => input.scrollIntoView({ block: 'end' }));
+  await saver.enter({ date: '2999-01-01' });
+  await expect(saver.see('date-error')).toBeInViewport({ ratio: 0.9 });
+});

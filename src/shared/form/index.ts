@@ -1,4 +1,5 @@
 export { unitName } from './explainNumber';
+export { FieldScroller, useScrollIntoView } from './FieldScroller';
 export {
   noteInput,
   numberInput,

@@ -1,5 +1,6 @@
 import { screen } from '@testing-library/react-native';
 import { addDays } from 'date-fns/addDays';
+import { ScrollView, View } from 'react-native';
 
 import { add, enter, isShown, launch, read, restartApp, see, tap } from '#test/app';
 import { refuseWrites, storedRows } from '#test/database';
@@ -22,6 +23,21 @@ test('a future date shows an error and disables Save', async () => {
   await enter({ quantity: '1', cost: '2000', date: addDays(new Date(), 1) });
   expect(see('date-error')).toHaveTextContent('The date cannot be in the future.');
   expect(see('save')).toBeDisabled();
+});
+
+test("the form scrolls once to a date's error that lies under Save", async () => {
+  await launch({ url: '/purchase/new' });
+  const { measureInWindow } = View.prototype;
+  const { scrollTo } = ScrollView.prototype;
+  const places = { frame: [100, 400], content: [70, 900], field: [440, 110] };
+  for (const [top, height] of Object.values(places)) {
+    measureInWindow.mockImplementationOnce((report) => report(0, top, 320, height));
+  }
+  measureInWindow.mockClear();
+  scrollTo.mockClear();
+  await enter({ date: addDays(new Date(), 1), quantity: 'x', cost: '2000' });
+  expect(scrollTo.mock.calls).toEqual([[{ y: 80, animated: false }]]);
+  expect(measureInWindow).toHaveBeenCalledTimes(3);
 });
 
 test('the preview gives the price paid for a unit, and the profit at the rate in force', async () => {

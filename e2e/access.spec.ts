@@ -162,7 +162,7 @@ test('a figure changes colour when a loss becomes a gain, and a row is read as a
 
   await expect(saver.see('safe-profit')).toHaveCSS('color', 'rgb(86, 117, 17)');
   await expect(saver.see('purchase-row')).toHaveAccessibleName(
-    '1 g gram gold 14 Mar · cost $67.16 +$10.00 $77.16'
+    '1 g gram gold +$10.00 14 Mar · cost $67.16 $77.16'
   );
 });
 

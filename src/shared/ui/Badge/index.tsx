@@ -1,6 +1,6 @@
 import { clsx } from 'clsx';
 import type { ReactElement } from 'react';
-import { Text as NativeText, View } from 'react-native';
+import { Text as NativeText, View, type ViewStyle } from 'react-native';
 
 import { Text } from '../Text';
 
@@ -34,10 +34,13 @@ export function Badge({ text, tint, testID }: Props): ReactElement {
 }
 
 /** The round mark that starts a row. It is decoration, so it keeps its size under large text. */
-export function Glyph({ text, tint }: Props): ReactElement {
+export function Glyph({ text, tint, style }: Props & { style?: ViewStyle }): ReactElement {
   const { ground, ink } = TINTS[tint];
   return (
-    <View aria-hidden className={clsx('size-10 items-center justify-center rounded-full', ground)}>
+    <View
+      aria-hidden
+      className={clsx('size-10 items-center justify-center rounded-full', ground)}
+      style={style}>
       <NativeText allowFontScaling={false} className={clsx('text-[15px] font-bold', ink)}>
         {text}
       </NativeText>

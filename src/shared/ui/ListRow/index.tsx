@@ -1,82 +1,97 @@
 import { clsx } from 'clsx';
-import type { ReactElement, ReactNode } from 'react';
-import { Platform, Pressable, View, type PressableProps } from 'react-native';
+import { cloneElement, type ReactElement, type ReactNode } from 'react';
+import {
+  Platform,
+  Pressable,
+  StyleSheet,
+  View,
+  type PressableProps,
+  type ViewStyle,
+} from 'react-native';
 
 import { Badge } from '../Badge';
 import { Text } from '../Text';
 
+// Two of these and a figure are too wide for one line, so the detail always starts the next.
+const WORDS = 'grow basis-[46%] web:min-w-[min(100%,6.25rem)]';
+
+const styles = StyleSheet.create({ picture: { position: 'absolute', left: 24, top: 10 } });
+
 interface Props extends Omit<PressableProps, 'children'> {
   /** A row without one belongs to the row above, and hangs from it by a line. */
-  picture?: ReactNode;
+  picture?: ReactElement<{ style?: ViewStyle }>;
   title: string;
+  /** Ends the title's line. */
+  figure: ReactNode;
   detail?: string;
-  /** Lets the detail run on under the figure, where there is only one. */
-  isDetailWide?: boolean;
+  /** Ends the detail's line. */
+  detailFigure?: ReactNode;
+  /** What a screen reader says for the figures. */
+  spokenFigures: string[];
   /** Small print across the whole row. */
   caption?: string;
   ownRateMarker?: string | null;
   note?: string;
-  /** The figures at the end of the row, and what a screen reader says for them. */
-  children?: ReactNode;
-  spokenFigures?: string[];
 }
 
-/** A screen reader hears the whole row as one sentence. */
+/**
+ * One wrapping box, since a list redraws every view of a row that scrolls in. A screen reader hears
+ * it as one sentence.
+ */
 export function ListRow({
   picture,
   title,
+  figure,
   detail,
-  isDetailWide,
+  detailFigure,
+  spokenFigures,
   caption,
   ownRateMarker,
   note,
-  children,
-  spokenFigures = [],
   ...props
 }: Props): ReactElement {
   const sentence = [title, detail, ...spokenFigures, caption, ownRateMarker, note].filter(Boolean);
-  const detailLine = detail ? (
-    <Text size="detail" tone="muted" className={isDetailWide ? 'w-full' : 'web:block'}>
-      {detail}
-    </Text>
-  ) : null;
   return (
     <Pressable
       role="button"
-      // A browser makes the same sentence from the row's own text.
+      // A browser makes its sentence from the row's own text.
       aria-label={Platform.OS === 'web' ? undefined : sentence.join(', ')}
       className={clsx(
-        'min-h-11 flex-row gap-3 px-6 active:bg-card web:touch-pan-y web:touch-pinch-zoom',
-        picture ? 'py-2.5' : 'py-2'
+        'flex-row flex-wrap content-center items-start justify-end gap-x-3 pl-[76px] pr-6',
+        'active:bg-card web:touch-pan-y web:touch-pinch-zoom web:fit-row',
+        picture ? 'min-h-[60px] py-2.5' : 'min-h-11 py-2'
       )}
       {...props}>
-      {picture ?? <View className="-my-2 ml-5 w-5 border-l border-line" />}
-      <View className="flex-1 flex-row flex-wrap items-start gap-x-3 gap-y-0.5 self-center web:fit-row">
-        {/* On a phone, a lone child that may also shrink loses its basis and is squeezed. */}
-        <Text
-          size={picture ? 'body' : 'detail'}
-          className="min-w-0 grow basis-[6.25rem] web:shrink">
-          {detailLine && !isDetailWide ? `${title}\n` : title}
-          {!isDetailWide && detailLine}
+      {picture ? (
+        cloneElement(picture, { style: styles.picture })
+      ) : (
+        <View className="absolute bottom-0 left-11 top-0 border-l border-line" />
+      )}
+      <Text size={picture ? 'body' : 'detail'} className={figure ? WORDS : 'w-full'}>
+        {title}
+      </Text>
+      {figure}
+      {detail ? (
+        <Text size="detail" tone="muted" className={WORDS}>
+          {detail}
         </Text>
-        <View className="ml-auto max-w-full items-end">{children}</View>
-        {isDetailWide && detailLine}
-        {caption ? (
-          <Text size="caption" tone="muted" className="w-full">
-            {caption}
-          </Text>
-        ) : null}
-        {ownRateMarker ? (
-          <View className="w-full">
-            <Badge testID="row-own-rate" tint="link" text={ownRateMarker} />
-          </View>
-        ) : null}
-        {note?.trim() ? (
-          <Text size="detail" tone="muted" numberOfLines={2} className="w-full italic">
-            {note.trim()}
-          </Text>
-        ) : null}
-      </View>
+      ) : null}
+      {detailFigure}
+      {caption ? (
+        <Text size="caption" tone="muted" className="w-full pt-0.5">
+          {caption}
+        </Text>
+      ) : null}
+      {ownRateMarker ? (
+        <View className="w-full pt-0.5">
+          <Badge testID="row-own-rate" tint="link" text={ownRateMarker} />
+        </View>
+      ) : null}
+      {note?.trim() ? (
+        <Text size="detail" tone="muted" numberOfLines={2} className="w-full pt-0.5 italic">
+          {note.trim()}
+        </Text>
+      ) : null}
     </Pressable>
   );
 }

@@ -48,8 +48,8 @@ test('records of one asset fold under one line, which starts folded above three'
   await launch({ holdings, purchases: [purchase], sales: [aSale(purchase, '10.2')] });
 
   expect(lines()).toEqual([
-    'Quarter gold\n8 pieces₺31,763.344 records1 at your own rate',
-    'Bracelet, 22 karat\n39.9 g₺90,310.092 records',
+    'Quarter gold₺31,763.348 pieces4 records1 at your own rate',
+    'Bracelet, 22 karat₺90,310.0939.9 g2 records',
     '20.1 g × ₺2,263.41₺45,494.56Bracelet, 22 karat · 1 Jan 2026from mum',
     '19.8 g × ₺2,263.41₺44,815.54Bracelet, 22 karat · From the Vault · 14 Mar 2025',
   ]);

@@ -29,8 +29,8 @@ test('a sale takes the oldest first, shows that before Save, and can be edited a
   expect(safeFigures()).toEqual(['₺26,000.00', '₺32,612.87', '+₺5,700.00']);
   expect(see('sale-row')).toHaveTextContent(/Sold 3 quarters\+₺5,700.00.*for ₺12,000.00/);
   expect(read('purchase-row').slice(1)).toEqual([
-    '2 quarters left\n31 Dec · cost ₺6,000.00+₺1,921.11₺7,921.11',
-    '2 quarters\n15 Jun · cost ₺3,300.00none left₺0.00',
+    '2 quarters left+₺1,921.1131 Dec · cost ₺6,000.00₺7,921.11',
+    '2 quartersnone left15 Jun · cost ₺3,300.00₺0.00',
   ]);
 
   await restartApp();

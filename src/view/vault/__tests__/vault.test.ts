@@ -29,7 +29,7 @@ test('a gift shows its value as profit and no percentage, on the card and on the
   });
   expect(figures()).toEqual(['₺0.00', '₺3,960.56', '+₺3,960.56', '—']);
   await tap('safe-TRY');
-  expect(read('purchase-row')).toEqual(['1 quarter\n14 Mar · gift+₺3,960.56₺3,960.56']);
+  expect(read('purchase-row')).toEqual(['1 quarter+₺3,960.5614 Mar · gift₺3,960.56']);
   expect([isShown('safe-chart'), isShown('safe-per-year')]).toEqual([false, false]);
 });
 

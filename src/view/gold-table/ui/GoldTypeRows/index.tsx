@@ -40,15 +40,17 @@ export function GoldTypeRows(): ReactElement {
         picture={<GoldPicture goldType={goldType} />}
         title={goldName(asset, t)}
         detail={describeEdits(terms, format, t) ?? usual}
+        figure={<Figure weight="bold">{price}</Figure>}
+        detailFigure={
+          terms.isEdited && (
+            <Text size="caption" tone="link">
+              {mark}
+            </Text>
+          )
+        }
         spokenFigures={[price, mark]}
-        onPress={() => open('gold-table/[type]', { type: goldType })}>
-        <Figure weight="bold">{price}</Figure>
-        {terms.isEdited && (
-          <Text size="caption" tone="link">
-            {mark}
-          </Text>
-        )}
-      </ListRow>
+        onPress={() => open('gold-table/[type]', { type: goldType })}
+      />
     );
   }
 

@@ -37,12 +37,14 @@ export function OwnRateRow({ record, onClear, ...figures }: Props): ReactElement
       }
       ownRateMarker={ownRateMarker(record, rate, figures)}
       note={format.isMasked ? undefined : record.note}
+      figure={<Figure weight="bold">{value}</Figure>}
+      detailFigure={
+        <Text size="detail" weight="bold" tone="link">
+          {t('drift.clear')}
+        </Text>
+      }
       spokenFigures={[value, t('drift.clear')]}
-      onPress={() => onClear([record])}>
-      <Figure weight="bold">{value}</Figure>
-      <Text size="detail" weight="bold" tone="link">
-        {t('drift.clear')}
-      </Text>
-    </ListRow>
+      onPress={() => onClear([record])}
+    />
   );
 }

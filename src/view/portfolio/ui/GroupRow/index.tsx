@@ -36,17 +36,21 @@ export function GroupRow({ group, isOpen, onToggle }: Props): ReactElement {
       title={wording.name}
       detail={wording.quantity(quantity)}
       caption={remarks.filter(Boolean).join(' · ')}
+      figure={
+        <Figure testID="group-value" weight="bold">
+          {value}
+        </Figure>
+      }
+      detailFigure={
+        <View className="max-w-full flex-row items-center gap-1">
+          <Text size="detail" tone="muted" className="shrink">
+            {count}
+          </Text>
+          <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} size={14} />
+        </View>
+      }
       spokenFigures={[value, count]}
-      onPress={() => onToggle(key, !isOpen)}>
-      <Figure testID="group-value" weight="bold">
-        {value}
-      </Figure>
-      <View className="max-w-full flex-row items-center gap-1">
-        <Text size="detail" tone="muted" className="shrink">
-          {count}
-        </Text>
-        <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} size={14} />
-      </View>
-    </ListRow>
+      onPress={() => onToggle(key, !isOpen)}
+    />
   );
 }

@@ -40,24 +40,25 @@ export function HoldingRow({ record, isInGroup, isSwiped, swipe, onRemove }: Pro
       picture={isInGroup ? undefined : <AssetPicture asset={record} />}
       title={title}
       detail={detail}
-      isDetailWide
       caption={caption}
       ownRateMarker={marker}
       note={format.isMasked ? undefined : record.note}
+      figure={
+        <Figure
+          testID="row-value"
+          size={isInGroup ? 'detail' : 'body'}
+          weight={isInGroup ? 'regular' : 'bold'}>
+          {value}
+        </Figure>
+      }
       spokenFigures={[value]}
       accessibilityActions={[{ name: 'delete', label: removeLabel }]}
       onAccessibilityAction={remove}
       // A phone reports touches, and a browser pointers.
       onTouchStart={touch}
       onPointerDown={touch}
-      onPress={press}>
-      <Figure
-        testID="row-value"
-        size={isInGroup ? 'detail' : 'body'}
-        weight={isInGroup ? 'regular' : 'bold'}>
-        {value}
-      </Figure>
-    </ListRow>
+      onPress={press}
+    />
   );
   if (!isSwiped) return row;
   return (

@@ -28,21 +28,24 @@ export function RecordRow({ item, context }: Props): ReactElement {
       picture={<GoldPicture goldType={purchase.goldType} isGrey={!isPurchase} />}
       title={title}
       detail={detail}
-      isDetailWide={!isPurchase}
       ownRateMarker={marker}
       note={context.format.isMasked ? undefined : note}
+      figure={
+        profit && (
+          <Figure testID="row-profit" weight={tone === 'muted' ? 'regular' : 'bold'} tone={tone}>
+            {profit}
+          </Figure>
+        )
+      }
+      detailFigure={
+        value && (
+          <Figure testID="row-value" size="detail" tone="muted">
+            {value}
+          </Figure>
+        )
+      }
       spokenFigures={spokenFigures}
-      onPress={() => open(`${item.type}/[id]`, { id: item.id })}>
-      {profit && (
-        <Figure testID="row-profit" weight={tone === 'muted' ? 'regular' : 'bold'} tone={tone}>
-          {profit}
-        </Figure>
-      )}
-      {value && (
-        <Figure testID="row-value" size="detail" tone="muted">
-          {value}
-        </Figure>
-      )}
-    </ListRow>
+      onPress={() => open(`${item.type}/[id]`, { id: item.id })}
+    />
   );
 }

@@ -50,7 +50,8 @@ export function FormFrame<Values extends FieldValues, Draft>(
   const exit = useFormExit(isDirty, setQuestion);
   const submit = useSaveSteps(props, exit, setQuestion);
   useTapGuards();
-  // A field watches its own state. Given the whole form's, every field would redraw with it.
+  // Given the whole form's state, every field would redraw with it. So the context's `formState`
+  // never changes, and a field watches its own.
   const [methods] = useState({ ...form });
 
   const askToDelete = ({ title, consequences = [], onDelete }: Deletion): void =>

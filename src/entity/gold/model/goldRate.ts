@@ -1,4 +1,4 @@
-import { type Amount } from '~/shared/money';
+import type { Amount } from '~/shared/money';
 
 import type { GoldTable } from './goldTable';
 import { PURE_KARAT, type GoldItem } from './goldTypes';

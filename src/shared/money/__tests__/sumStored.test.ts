@@ -15,6 +15,7 @@ test('adding stored amounts as whole numbers gives the exact decimal sum', () =>
 });
 
 test('quantities at prices give the exact sum of their products', () => {
+  expect(sumsAtPrices([])).toEqual([]);
   const line = fc.record({ quantity: stored, prices: fc.tuple(stored, stored) });
   fc.assert(
     fc.property(fc.array(line, { minLength: 1 }), (lines) => {

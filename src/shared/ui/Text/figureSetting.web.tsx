@@ -13,6 +13,7 @@ export const figureSetting: FigureSetting = (text, fontSize, maxScale) => {
   ];
   if (maxScale) limits.push(`${fontSize * maxScale}px`);
   return {
+    // Tailwind finds classes only in `.tsx` files.
     className: 'web:whitespace-nowrap web:tabular-nums',
     style: { fontSize: `min(${limits.join()})` } as unknown as TextStyle,
   };
